@@ -6,7 +6,7 @@ import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import type { ListedApp } from '@/services/rules/appList';
 import { knownApp, needsMinutesLimit } from '@/services/rules/knownApps';
-import { unpickingWaits } from '@/services/rules/snapshot';
+import { unpickingWaits } from '@/services/rules/saving';
 import type { PickerStore } from '@/stores/pickerDraft';
 import { useSnapshotValue } from '@/stores/tracking';
 

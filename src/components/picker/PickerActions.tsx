@@ -3,7 +3,7 @@ import { useStore } from 'zustand';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
-import { blockedByPicking } from '@/services/rules/snapshot';
+import { blockedByPicking } from '@/services/rules/saving';
 import { useInstalledApps } from '@/stores/installedApps';
 import { differsFromSaved, pickedRows, type PickerStore } from '@/stores/pickerDraft';
 import { useSnapshot } from '@/stores/tracking';

@@ -1,9 +1,6 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
-import { newlyBlocked } from './blocks';
-import { isPastHalfway } from './health';
 import type { Records } from './records';
-import { applyPickedApps } from './terms';
 
 /** What the screens read. */
 export interface Snapshot extends Records {
@@ -51,14 +48,4 @@ export function monitoredApps({ settings, today }: Snapshot): LaunchableApp[] {
     ({ packageName }) =>
       today.terms.apps.includes(packageName) || today.blocks.apps.has(packageName),
   );
-}
-
-export function unpickingWaits({ today }: Snapshot, packageName: string): boolean {
-  return today.terms.apps.includes(packageName) && isPastHalfway(today);
-}
-
-/** The packages that saving this choice would block at once. */
-export function blockedByPicking({ today }: Snapshot, picked: readonly LaunchableApp[]): string[] {
-  const packages = picked.map((app) => app.packageName);
-  return newlyBlocked(today, applyPickedApps(today, packages, 0));
 }

@@ -9,10 +9,10 @@ import type { Blocks } from '../rules/day';
 import { withoutHistory } from '../rules/deletion';
 import { EMPTY_LOG } from '../rules/eventLog';
 import type { Limits } from '../rules/limits';
-import { pickedPackages, withApps, withLabels } from '../rules/settings';
+import { saveApps, saveLimits } from '../rules/saving';
+import { withLabels } from '../rules/settings';
 import { isTrackingOn } from '../rules/snapshot';
 import type { ServiceState, Status } from '../rules/status';
-import { applyLimits, applyPickedApps } from '../rules/terms';
 
 export type Command =
   | { type: 'setStatus'; change: Partial<Status> }
@@ -25,7 +25,6 @@ export type Command =
 
 /** The state after one event from the phone, or one command given at a moment. It is pure. */
 export function step(state: State, input: TrackerEvent | (Command & Moment)): State {
-  const { settings, today } = state;
   const now: Moment = input;
   switch (input.type) {
     case 'swipe':
@@ -40,18 +39,14 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
       return catchUp(state, input.service, now);
     case 'setStatus':
       return updateTracking(state, { status: { ...state.status, ...input.change } });
-    case 'saveApps': {
-      const saved = withApps(settings, input.picked, now.t);
-      const applied = applyPickedApps(today, pickedPackages(saved), now.t);
-      return updateTracking(state, { settings: saved, today: applied });
-    }
+    case 'saveApps':
+      return updateTracking(state, saveApps(state, input.picked, now.t));
     case 'renameApps':
-      return { ...state, settings: withLabels(settings, input.installed) };
+      return { ...state, settings: withLabels(state.settings, input.installed) };
     case 'saveLimits':
       return {
         ...state,
-        settings: { ...settings, limits: input.limits, limitsSavedAt: now.t },
-        today: applyLimits(today, input.limits, settings, now.t),
+        ...saveLimits(state, input.limits, now.t),
         status: { ...state.status, onboardingDone: true },
       };
     case 'deleteHistory':

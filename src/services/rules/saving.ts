@@ -1,0 +1,33 @@
+import type { LaunchableApp } from '@/native/TrackerBridge';
+
+import { newlyBlocked } from './blocks';
+import { isPastHalfway } from './health';
+import type { Limits } from './limits';
+import type { Records } from './records';
+import { pickedPackages, withApps } from './settings';
+import { applyLimits, applyPickedApps } from './terms';
+
+/** All that a save of the picker or of Limits can change. */
+type Saved = Pick<Records, 'settings' | 'today'>;
+
+export function saveApps(before: Saved, picked: readonly LaunchableApp[], now: number): Saved {
+  const settings = withApps(before.settings, picked, now);
+  return { settings, today: applyPickedApps(before.today, pickedPackages(settings), now) };
+}
+
+export function saveLimits({ settings, today }: Saved, limits: Limits, now: number): Saved {
+  return {
+    settings: { ...settings, limits, limitsSavedAt: now },
+    today: applyLimits(today, limits, settings, now),
+  };
+}
+
+export function unpickingWaits({ today }: Saved, packageName: string): boolean {
+  return today.terms.apps.includes(packageName) && isPastHalfway(today);
+}
+
+/** The packages that saving this choice would block at once. */
+export function blockedByPicking({ today }: Saved, picked: readonly LaunchableApp[]): string[] {
+  const packages = picked.map((app) => app.packageName);
+  return newlyBlocked(today, applyPickedApps(today, packages, 0));
+}
