@@ -43,7 +43,7 @@ export const AppUsageRow = memo(function AppUsageRow(row: AppRow): ReactElement 
       {ownLimit !== undefined && (
         <Meter
           name={t(row.hasAllowance ? 'dashboard.apps.allowance' : 'dashboard.apps.ownLimit')}
-          use={{ apps: [packageName], limit: ownLimit, used: swipes, left: ownLeft }}
+          use={{ kind: 'own', apps: [packageName], limit: ownLimit, used: swipes, left: ownLeft }}
           waiting={waiting}
         />
       )}

@@ -1,5 +1,5 @@
 import { hasWall, type Today } from './day';
-import { everyLimit, limitUsage } from './limitUsage';
+import { furthestLimit, type LimitProgress } from './limitUsage';
 
 export type HealthBand = 'green' | 'yellow' | 'orange' | 'red';
 
@@ -8,9 +8,12 @@ const HALFWAY = 50;
 
 /** From 100 down, by the limit that is furthest along. It is 0 exactly when the day has failed. */
 export function healthOf(today: Today): number {
-  if (today.blocks.overLimit) return 0;
-  const percents = everyLimit(limitUsage(today)).map(({ used, limit }) => (100 * used) / limit);
-  return Math.max(1, Math.round(100 - Math.max(...percents)));
+  return today.blocks.overLimit ? 0 : healthUnder(furthestLimit(today));
+}
+
+/** By one limit alone, which has not been reached. */
+export function healthUnder({ used, limit }: LimitProgress): number {
+  return Math.max(1, Math.round(100 - (100 * used) / limit));
 }
 
 /** Once this is true, nothing in the app gives a swipe or a minute back that day. */

@@ -4,6 +4,7 @@ import { countedUsage, sumUsage, type Today, type UsageByApp } from './day';
 import { hasOwnAllowance, type Limits } from './limits';
 
 export interface LimitProgress {
+  kind: 'swipes' | 'minutes' | 'own';
   /** The apps that the limit blocks when it is reached. */
   apps: readonly string[];
   /** Infinity where none is set. */
@@ -52,16 +53,18 @@ export function limitUsage(today: Today): LimitUsage {
   const own = new Map<string, LimitProgress>();
   for (const [app, limit] of limits.own) {
     if (!apps.includes(app)) continue;
-    own.set(app, { apps: [app], limit, used: swipesIn(app), left: swipesLeftIn(app) });
+    own.set(app, { kind: 'own', apps: [app], limit, used: swipesIn(app), left: swipesLeftIn(app) });
   }
   return {
     swipes: {
+      kind: 'swipes',
       apps: sharingApps,
       limit: swipesLimit,
       used: swipes,
       left: Math.min(sharedLeft, leftInSharingApps),
     },
     minutes: {
+      kind: 'minutes',
       apps,
       limit: minutesLimit,
       used: minutes,
@@ -73,6 +76,19 @@ export function limitUsage(today: Today): LimitUsage {
 
 export function everyLimit({ swipes, minutes, own }: LimitUsage): LimitProgress[] {
   return [swipes, minutes, ...own.values()];
+}
+
+export function shareUsed({ used, limit }: LimitProgress): number {
+  return used / limit;
+}
+
+/** The limit that health follows. Of equals it is the first, so the daily limit leads. */
+export function furthestLimit(today: Today): LimitProgress {
+  return furthestOf(everyLimit(limitUsage(today)));
+}
+
+function furthestOf(limits: readonly LimitProgress[]): LimitProgress {
+  return limits.reduce((best, each) => (shareUsed(each) > shareUsed(best) ? each : best));
 }
 
 export function isReached({ used, limit }: LimitProgress): boolean {
