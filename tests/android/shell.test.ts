@@ -50,15 +50,20 @@ test('the service reads these fields of an event, and hands the event to nobody'
   ]);
 });
 
-test('of the window list it reads each window’s number, type and focus, and hands it to nobody', () => {
+test('of the window list it reads each window’s number, type, focus and bounds, and hands it to nobody', () => {
   expect(captures(service, /\bwindow\b(\.\w+| \w+|.)/g)).toEqual([
     ' in',
+    '.getBoundsInScreen',
     '.id',
     '.isFocused',
     '.type',
   ]);
   expect(shell.match(/.*\bwindows\b.*/g)).toEqual(['    for (window in windows) {']);
-  expect(captures(shell, /WindowInfo(\.\w+|.?)/g)).toEqual(['', '.TYPE_APPLICATION']);
+  expect(captures(shell, /WindowInfo(\.\w+|.?)/g)).toEqual([
+    '',
+    '.TYPE_APPLICATION',
+    '.TYPE_INPUT_METHOD',
+  ]);
 });
 
 test('the shell names no way to a view, a title or any text on the screen', () => {

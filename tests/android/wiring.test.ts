@@ -23,7 +23,7 @@ const WIRING = {
     'changeTypes = event.contentChangeTypes, scrollable = event.isScrollable,',
     'scrollX = event.scrollX, scrollY = event.scrollY,',
     'windowId = event.windowId, ageMs = ageMs, ) shell.monitor.onUiEvent(uiEvent)',
-    'if (!window.isFocused) continue return FocusedWindow(id = window.id,',
+    'if (!window.isFocused) continue val focus = FocusedWindow(id = window.id,',
     'isApp = window.type == AccessibilityWindowInfo.TYPE_APPLICATION)',
     'goHome() { performGlobalAction(GLOBAL_ACTION_HOME) }',
   ],

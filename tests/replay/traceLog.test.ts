@@ -60,6 +60,7 @@ test('a rotation and a change of picked apps are in the trace, once each', async
   expect(traceFromLog(numbered(log)).filter(({ type }) => type !== 'scrolled')).toMatchObject([
     { origin: 'recorded', monitored: [FEED], screenHeight: 1600, density: 2 },
     { ms: 0, type: 'focus' },
+    { ms: 0, type: 'keyboard', open: false },
     { ms: 0, type: 'screen_on' },
     { ms: 1000, type: 'display', screenHeight: 720 },
     { ms: 2000, type: 'monitor', packages: [FEED, 'org.example.second'] },

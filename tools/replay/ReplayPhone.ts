@@ -89,6 +89,9 @@ export class ReplayPhone {
       case 'focus':
         this.windows.moveFocus(step);
         return bridge?.send('focus', ...this.windows.focus);
+      case 'keyboard':
+        this.windows.isKeyboardOpen = step.open;
+        return bridge?.send('keyboard', step.open);
       case 'wall_button':
         return bridge?.send('wallButton');
       case 'display':
@@ -114,7 +117,7 @@ export class ReplayPhone {
       case 'restart':
         return this.app && this.launch('relaunch');
       case 'power_off':
-        this.windows.focus = [];
+        this.windows.clear();
         return this.kill();
       case 'power_on':
         return this.powerOn();
@@ -153,6 +156,7 @@ export class ReplayPhone {
     await bridge.send(command, this.core.onLog !== undefined);
     await bridge.send('display', this.display.screenHeight, this.display.density);
     await bridge.send('focus', ...this.windows.focus);
+    await bridge.send('keyboard', this.windows.isKeyboardOpen);
     await bridge.send('screen', this.screenUsable);
     await bridge.send('service', this.serviceSwitch);
     this.app = { bridge, tracker: new Tracker(bridge, this.file) };

@@ -6,8 +6,9 @@ const FIRST_NUMBER = 1_000_000_000;
 
 /** Android's window list. It gives windows numbers, and tells the core of no package. */
 export class WindowList {
-  /** The focused window's number and kind, or nothing while the list is empty. */
+  /** The focused window's number, kind and height, or nothing while the list is empty. */
   focus: Argument[] = [];
+  isKeyboardOpen = false;
   private readonly numbers = new Map<string, number>();
 
   numberOf(owner: string, window: string | number): number {
@@ -18,8 +19,13 @@ export class WindowList {
     return number;
   }
 
-  moveFocus({ package: owner, window, kind }: FocusStep): void {
+  moveFocus({ package: owner, window, kind, height }: FocusStep): void {
     const isEmpty = owner === '' && typeof window === 'string';
-    this.focus = isEmpty ? [] : [this.numberOf(owner, window), kind];
+    this.focus = isEmpty ? [] : [this.numberOf(owner, window), kind, height ?? ''];
+  }
+
+  clear(): void {
+    this.focus = [];
+    this.isKeyboardOpen = false;
   }
 }

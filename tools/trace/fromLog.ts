@@ -12,6 +12,7 @@ const STATE_OF_TYPE: Record<string, string> = {
   monitor: 'apps',
   display: 'display',
   focus: 'focus',
+  keyboard: 'keyboard',
   screen_on: 'screen',
   screen_off: 'screen',
 };
