@@ -204,6 +204,43 @@ describe('changes', () => {
   });
 });
 
+describe('lowering the shared limit', () => {
+  const savedOwn = () => Object.fromEntries(phone.snapshot.settings.limits.own);
+
+  test('takes own limits down with it, today and tomorrow', async () => {
+    await phone.setUp({ swipes: 150, own: { [A]: 100, [B]: 100 } });
+    phone.scroll(A, 1);
+    await phone.limit({ swipes: 50 });
+    await phone.restart();
+    expect([savedOwn(), phone.waiting]).toEqual([{ [A]: 50, [B]: 50 }, {}]);
+    phone.sleep();
+    phone.scroll(A, 30);
+    expect(phone.swipesUntilWall(B)).toBe(20);
+  });
+
+  test.each([
+    ['one that is already lower', { [A]: 20 }, { [A]: 20 }, { [A]: 20 }],
+    ['one equal to the old limit', { [A]: 150 }, { [A]: 150 }, { [A]: 50 }],
+    ['one lowered less far', { [A]: 100 }, { [A]: 80 }, { [A]: 50 }],
+    ['one of an app that is not picked', { [C]: 100 }, { [C]: 100 }, { [C]: 50 }],
+    ['one raised by the same save', { [A]: 100 }, { [A]: 101 }, { [A]: 101 }],
+    ['one added by the same save', {}, { [A]: 80 }, { [A]: 80 }],
+    ['an allowance', { [A]: 151 }, { [A]: 80 }, { [A]: 80 }],
+  ])('to 50, with %s', async (_name, before, typed, saved) => {
+    await phone.setUp({ swipes: 150, own: before });
+    await phone.limit({ swipes: 50, own: typed });
+    expect(savedOwn()).toEqual(saved);
+  });
+
+  test('goes by the saved limits, not by those of today', async () => {
+    await phone.setUp({ swipes: 10, own: { [A]: 50 } });
+    phone.scroll(A, 1);
+    await phone.limit({ swipes: 100 });
+    await phone.limit({ swipes: 30 });
+    expect(savedOwn()).toEqual({ [A]: 30 });
+  });
+});
+
 describe('unpicking an app', () => {
   test('applies at once before halfway, and its swipes stay in the sum', async () => {
     await phone.setUp({ swipes: 10 });

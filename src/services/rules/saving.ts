@@ -2,7 +2,7 @@ import type { LaunchableApp } from '@/native/TrackerBridge';
 
 import { newlyBlocked } from './blocks';
 import { isPastHalfway } from './health';
-import type { Limits } from './limits';
+import { hasOwnAllowance, type Limits } from './limits';
 import type { Records } from './records';
 import { pickedPackages, withApps } from './settings';
 import { applyLimits, applyPickedApps } from './terms';
@@ -15,11 +15,25 @@ export function saveApps(before: Saved, picked: readonly LaunchableApp[], now: n
   return { settings, today: applyPickedApps(before.today, pickedPackages(settings), now) };
 }
 
-export function saveLimits({ settings, today }: Saved, limits: Limits, now: number): Saved {
+export function saveLimits({ settings, today }: Saved, typed: Limits, now: number): Saved {
+  const limits = withOwnLimitsLowered(typed, settings.limits);
   return {
     settings: { ...settings, limits, limitsSavedAt: now },
     today: applyLimits(today, limits, settings, now),
   };
+}
+
+/**
+ * Own limits follow the shared one down, unless this save adds or raises them. Otherwise lowering
+ * 150 to 50 would turn two own limits of 100 into allowances, and allow 200 swipes a day.
+ */
+function withOwnLimitsLowered(typed: Limits, saved: Limits): Limits {
+  const own = new Map(typed.own);
+  for (const [app, limit] of typed.own) {
+    const follows = !hasOwnAllowance(saved, app) && limit <= (saved.own.get(app) ?? 0);
+    if (follows) own.set(app, Math.min(limit, typed.swipes));
+  }
+  return { ...typed, own };
 }
 
 export function unpickingWaits({ today }: Saved, packageName: string): boolean {
