@@ -30,15 +30,27 @@ export interface WallOrder {
   packages: string[];
   date: string;
   title: string;
-  /** For each package, the limit that it reached, such as "TikTok: 40 of 40 swipes". */
+  /** For each package, the limit that it reached, such as "Limit for TikTok: 40 swipes". */
   reasons: Record<string, string>;
   totals: string;
+  /** Says when the apps open again. */
+  reopens: string;
   button: string;
   /** The tracker's own notes, handed back unread by `getStoredWall`. */
   memo: string;
 }
 
 export type WallResult = 'standing' | 'unavailable';
+
+/** A small card over an app, which says how much of a limit is left. */
+export interface Reminder {
+  packageName: string;
+  text: string;
+  /** The brain's colour. */
+  band: 'green' | 'yellow' | 'orange';
+  /** How many of the brain's crack layers show, from 0 to 3. */
+  cracks: number;
+}
 
 /** All that the app knows of Android. */
 export interface TrackerBridge {
@@ -58,6 +70,8 @@ export interface TrackerBridge {
   hideWall(): Promise<void>;
   getStoredWall(): WallOrder | null;
   goHome(): Promise<void>;
+  /** Shown only over its own app, for 3 s or until that app leaves or the Wall rises. */
+  showReminder(reminder: Reminder): Promise<void>;
 
   /** Events of all other packages are dropped at the source. */
   setMonitoredApps(packages: string[], markerPackages: string[]): Promise<void>;

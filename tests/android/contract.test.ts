@@ -11,7 +11,9 @@ const KOTLIN_TYPES = {
   'string[]': 'List<String>',
   'Record<string, string>': 'Map<String, String>',
   number: 'Double',
+  "'green' | 'yellow' | 'orange'": 'String',
   WallOrder: 'WallOrderRecord',
+  Reminder: 'ReminderRecord',
 };
 
 const program = ts.createProgram([BRIDGE], { strict: true, types: [] });
@@ -77,9 +79,19 @@ test.each(['Moment', 'TrackerEvent', 'LaunchableApp', 'WallOrder'])(
   },
 );
 
-test('the order that the module takes has the same fields and types', () => {
-  const fields = fieldsOf('WallOrder').map(
-    ({ name, valueDeclaration }) => `${name} ${KOTLIN_TYPES[valueDeclaration.type.getText()]}`,
-  );
-  expect(all(module, /@Field var (\w+): (.+) =/g)).toEqual(fields.sort());
+test.each(['WallOrder', 'Reminder'])(
+  'the %s that the module takes has the same fields and types',
+  (type) => {
+    const fields = fieldsOf(type).map(
+      ({ name, valueDeclaration }) => `${name} ${KOTLIN_TYPES[valueDeclaration.type.getText()]}`,
+    );
+    const [record] = module.match(new RegExp(`class ${type}Record[^]*?\\n}`));
+    expect(all(record, /@Field var (\w+): (.+) =/g)).toEqual(fields.sort());
+  },
+);
+
+test('a reminder’s bands have the same names in Kotlin', () => {
+  const bands = checker.getTypeOfSymbol(typeNamed('Reminder').getProperty('band'));
+  const [, names] = kotlin('core/Reminder.kt').match(/enum class Band \{ (.+) \}/);
+  expect(names.toLowerCase().split(', ').sort()).toEqual(literalsOf(bands));
 });

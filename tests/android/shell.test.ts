@@ -1,4 +1,4 @@
-import { existsSync, readFileSync } from 'node:fs';
+import { existsSync, readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 
 import { artwork } from '../../tools/art/artwork';
@@ -80,20 +80,19 @@ test('every callback from Android is guarded', () => {
 });
 
 test('every resource that the shell and its XML name exists', () => {
-  const files = ['layout/wall', 'drawable/wall_panel', 'drawable/wall_button', 'xml/swipe_service'];
-  const xml = files.map((name) => read(`${RES}/${name}.xml`)).join('');
-  const values = read(`${RES}/values/generated.xml`) + read(`${RES}/values/dimens.xml`);
+  const files = readdirSync(RES, { recursive: true }).filter((file) => file.endsWith('.xml'));
+  const xml = files.map((file) => read(`${RES}/${file}`)).join('');
   const named = [...captures(xml, /"@(\w+\/\w+)"/g), ...captures(shell, /(?<!\.)\bR\.(\w+\.\w+)/g)];
   const missing = named.filter((reference) => {
     const [kind, name] = reference.split(/[/.]/);
     const isDeclared =
-      xml.includes(`@+${kind}/${name}"`) || values.includes(`<${kind} name="${name}"`);
+      xml.includes(`@+${kind}/${name}"`) || xml.includes(`<${kind} name="${name}"`);
     return !isDeclared && !existsSync(`${RES}/${kind}/${name}.xml`);
   });
   expect([named.length > 10, missing]).toEqual([true, []]);
 });
 
-test('the Wall’s brain, colours and words are current: "npm run art" rewrites them', () => {
+test('the brain, colours and words in Android’s resources are current: "npm run art" rewrites them', () => {
   const generated = Object.entries(artwork()).filter(([file]) => file.endsWith('.xml'));
   expect(generated.map(([file]) => read(file))).toEqual(
     generated.map(([, content]) => String(content)),

@@ -1,11 +1,18 @@
 import { Resvg } from '@resvg/resvg-js';
 
-import { BRAIN_CRACKS, BRAIN_SHAPES, BRAIN_SIZE, type BrainShape } from '@/design/brain';
-import { brainPaints, colors, wallGradient } from '@/design/tokens';
+import {
+  BRAIN_CRACKS,
+  BRAIN_SHAPES,
+  BRAIN_SHARE_OF_GLOW,
+  BRAIN_SIZE,
+  type BrainShape,
+} from '@/design/brain';
+import { brainPaints, colors, healthColors, wallGradient } from '@/design/tokens';
 import { t } from '@/i18n';
 
 const RES = 'modules/tracker/android/src/main/res';
 const XML_HEADER = `<?xml version="1.0" encoding="utf-8"?>\n<!-- Written by "npm run art". -->`;
+const XMLNS = 'xmlns:android="http://schemas.android.com/apk/res/android"';
 const ICON_PX = 1024;
 
 function svgPath({ path, paint, opacity, strokeWidth }: BrainShape): string {
@@ -27,7 +34,8 @@ function iconPng(share: number, background?: string): Buffer {
 }
 
 function drawablePath({ path, paint, opacity, strokeWidth }: BrainShape): string {
-  const color = brainPaints(colors.red)[paint];
+  // The body is white, and takes its colour from a filter on the phone.
+  const color = brainPaints('#FFFFFF')[paint];
   const style = strokeWidth
     ? {
         strokeColor: color,
@@ -38,33 +46,73 @@ function drawablePath({ path, paint, opacity, strokeWidth }: BrainShape): string
       }
     : { fillColor: color, fillAlpha: opacity };
   const attributes = Object.entries({ ...style, pathData: path });
-  return `  <path ${attributes.map(([name, value]) => `android:${name}="${value}"`).join(' ')} />`;
+  return `    <path ${attributes.map(([name, value]) => `android:${name}="${value}"`).join(' ')} />`;
 }
 
-function wallBrain(): string {
+/** Part of the brain, centred in the square of its glow. */
+function brainVector(shapes: readonly BrainShape[]): string {
   const { width, height } = BRAIN_SIZE;
-  return `${XML_HEADER}
-<vector xmlns:android="http://schemas.android.com/apk/res/android"
-  android:width="${width}dp" android:height="${height}dp"
-  android:viewportWidth="${width}" android:viewportHeight="${height}">
-${[...BRAIN_SHAPES, ...BRAIN_CRACKS.flat()].map(drawablePath).join('\n')}
-</vector>
-`;
+  const side = width / BRAIN_SHARE_OF_GLOW;
+  return `<vector ${XMLNS}
+  android:width="${side}dp" android:height="${side}dp"
+  android:viewportWidth="${side}" android:viewportHeight="${side}">
+  <group android:translateX="${(side - width) / 2}" android:translateY="${(side - height) / 2}">
+${shapes.map(drawablePath).join('\n')}
+  </group>
+</vector>`;
+}
+
+/** The brain's folds, with as many layers of cracks as the drawable's level. */
+function brainDetails(layers: string[]): string {
+  const levels = layers.map((_layer, level) => {
+    const shown = layers.slice(0, level + 1);
+    return `  <item android:maxLevel="${level}">
+    <layer-list>
+${shown.map((name) => `      <item android:drawable="@drawable/${name}" />`).join('\n')}
+    </layer-list>
+  </item>`;
+  });
+  return `<level-list ${XMLNS}>\n${levels.join('\n')}\n</level-list>`;
+}
+
+function drawables(): Record<string, string> {
+  const details = {
+    brain_folds: brainVector(BRAIN_SHAPES.filter(({ paint }) => paint !== 'body')),
+    ...Object.fromEntries(
+      BRAIN_CRACKS.map((shapes, index) => [`brain_cracks_${index + 1}`, brainVector(shapes)]),
+    ),
+  };
+  return {
+    ...details,
+    brain_details: brainDetails(Object.keys(details)),
+    brain_body: brainVector(BRAIN_SHAPES.filter(({ paint }) => paint === 'body')),
+  };
 }
 
 function values(): string {
+  const named = {
+    wall_top: wallGradient[0],
+    overlay_page: colors.page,
+    overlay_card: colors.card,
+    overlay_outline: colors.outline,
+    overlay_text: colors.text,
+    overlay_text_soft: colors.textSoft,
+    overlay_accent: colors.emerald,
+    ...Object.fromEntries(
+      Object.entries(healthColors).map(([band, hex]) => [`brain_${band}`, hex]),
+    ),
+  };
+  const lines = Object.entries(named).map(
+    ([name, hex]) => `  <color name="${name}">${hex}</color>`,
+  );
   // Within double quotes, Android takes apostrophes as they are.
-  return `${XML_HEADER}
-<resources>
-  <color name="wall_top">${wallGradient[0]}</color>
-  <color name="wall_page">${colors.page}</color>
-  <color name="wall_text">${colors.text}</color>
-  <color name="wall_text_soft">${colors.textSoft}</color>
-  <color name="wall_accent">${colors.emerald}</color>
+  return `<resources>
+${lines.join('\n')}
   <string name="swipe_service_description">"${t('service.description')}"</string>
-</resources>
-`;
+</resources>`;
 }
+
+const xmlFile = (body: string): Buffer => Buffer.from(`${XML_HEADER}\n${body}\n`);
 
 /** Each file that is made from the brain, the tokens and the copy, by its path. */
 export function artwork(): Record<string, Buffer> {
@@ -72,7 +120,12 @@ export function artwork(): Record<string, Buffer> {
     'assets/icon.png': iconPng(0.8, colors.page),
     // Launchers and the splash screen crop this to a circle of about 61%.
     'assets/brain.png': iconPng(0.52),
-    [`${RES}/drawable/wall_brain.xml`]: Buffer.from(wallBrain()),
-    [`${RES}/values/generated.xml`]: Buffer.from(values()),
+    [`${RES}/values/generated.xml`]: xmlFile(values()),
+    ...Object.fromEntries(
+      Object.entries(drawables()).map(([name, xml]) => [
+        `${RES}/drawable/${name}.xml`,
+        xmlFile(xml),
+      ]),
+    ),
   };
 }

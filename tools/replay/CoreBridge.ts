@@ -1,5 +1,6 @@
 import type {
   Moment,
+  Reminder,
   TrackerBridge,
   TrackerEvent,
   WallOrder,
@@ -21,12 +22,14 @@ export class CoreBridge implements TrackerBridge {
   constructor(
     private readonly core: CoreProcess,
     private readonly phone: { readonly clock: Moment; readonly serviceSwitch: boolean },
+    private readonly onReminder: (text: string) => void,
   ) {}
 
   send(command: string, ...args: Argument[]): Promise<CoreReply> {
     const answered = this.core.send(this.phone.clock, command, args).then((reply) => {
       this.unanswered.delete(answered);
       this.latest = reply;
+      if (reply.openedReminder !== null) this.onReminder(reply.openedReminder);
       this.waiting.push(...reply.events);
       if (reply.events.length > 0) this.cue?.();
       return reply;
@@ -48,8 +51,8 @@ export class CoreBridge implements TrackerBridge {
   drainEvents = (): TrackerEvent[] => this.waiting.splice(0);
 
   async showWall(order: WallOrder): Promise<WallResult> {
-    const { packages, date, title, totals, button, memo } = order;
-    const fields = [packages, date, title, totals, button, memo];
+    const { packages, date, title, totals, button, reopens, memo } = order;
+    const fields = [packages, date, title, totals, button, reopens, memo];
     const reasons = Object.entries(order.reasons).flat();
     const { standing } = await this.send('showWall', ...fields, ...reasons);
     return standing ? 'standing' : 'unavailable';
@@ -57,6 +60,10 @@ export class CoreBridge implements TrackerBridge {
 
   async hideWall(): Promise<void> {
     await this.send('hideWall');
+  }
+
+  async showReminder({ packageName, text, band, cracks }: Reminder): Promise<void> {
+    await this.send('showReminder', packageName, text, band, cracks);
   }
 
   async setMonitoredApps(packages: string[], markerPackages: string[]): Promise<void> {

@@ -9,6 +9,8 @@ import { buildWithCore } from '../kotlin/compiler';
 export interface CoreReply {
   standing: boolean;
   covering: boolean;
+  /** The text of the reminder that this command put on the screen. */
+  openedReminder: string | null;
   connected: boolean;
   wakeAt: number | null;
   events: TrackerEvent[];

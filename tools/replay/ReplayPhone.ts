@@ -19,6 +19,7 @@ export class ReplayPhone {
   serviceSwitch = true;
   /** Real time since the trace began. */
   ms = 0;
+  private readonly openedReminders: string[] = [];
   private screenUsable = true;
   private display: Display;
   private readonly windows = new WindowList();
@@ -40,6 +41,11 @@ export class ReplayPhone {
 
   get snapshot(): Snapshot | null {
     return this.app?.tracker.state.snapshot ?? null;
+  }
+
+  /** The text of each reminder that has appeared since this was last asked. */
+  takeReminders(): string[] {
+    return this.openedReminders.splice(0);
   }
 
   async setUp(): Promise<void> {
@@ -152,7 +158,7 @@ export class ReplayPhone {
 
   private async launch(command: 'install' | 'relaunch'): Promise<void> {
     this.kill();
-    const bridge = new CoreBridge(this.core, this);
+    const bridge = new CoreBridge(this.core, this, (text) => this.openedReminders.push(text));
     await bridge.send(command, this.core.onLog !== undefined);
     await bridge.send('display', this.display.screenHeight, this.display.density);
     await bridge.send('focus', ...this.windows.focus);

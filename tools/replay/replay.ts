@@ -25,11 +25,11 @@ export async function replay(trace: Trace, core: CoreProcess): Promise<Replay> {
   const file = new NodeDatabaseFile(path.join(folder, 'replay.db'));
   try {
     const phone = new ReplayPhone(core, file, trace.header);
-    const { wall, timeline } = await watch(trace, phone);
+    const { wall, reminders, timeline } = await watch(trace, phone);
     await phone.openApp();
     const totals = file.connection.prepare(STORED_TOTALS).get(dateOf(phone.clock));
-    const { swipes, seconds, streak, best } = totals as Omit<Outcome, 'wall'>;
-    return { outcome: { swipes, seconds, wall, streak, best }, timeline };
+    const { swipes, seconds, streak, best } = totals as Omit<Outcome, 'wall' | 'reminders'>;
+    return { outcome: { swipes, seconds, wall, reminders, streak, best }, timeline };
   } finally {
     file.close();
     rmSync(folder, { recursive: true });
@@ -39,8 +39,9 @@ export async function replay(trace: Trace, core: CoreProcess): Promise<Replay> {
 async function watch(
   { header, steps }: Trace,
   phone: ReplayPhone,
-): Promise<Pick<Replay, 'timeline'> & Pick<Outcome, 'wall'>> {
+): Promise<Pick<Replay, 'timeline'> & Pick<Outcome, 'wall' | 'reminders'>> {
   const wall: Outcome['wall'] = [];
+  const reminders: Outcome['reminders'] = [];
   const timeline: Replay['timeline'] = [];
   const seen = new Map<string, string>([['swipes', 'swipes today: 0']]);
 
@@ -53,6 +54,10 @@ async function watch(
     if (today) {
       noteChange('date', `date: ${today.date}`);
       noteChange('swipes', `swipes today: ${totalUsage(today).swipes}`);
+    }
+    for (const text of phone.takeReminders()) {
+      reminders.push(phone.ms);
+      timeline.push([phone.ms, `reminder: ${text}`]);
     }
     const last = wall.at(-1);
     if (phone.isCovered === (last?.[1] === null)) return;
@@ -69,7 +74,7 @@ async function watch(
     await blaming(step.line, phone.perform(step));
     observe();
   }
-  return { wall, timeline };
+  return { wall, reminders, timeline };
 }
 
 /** What the app refuses is a fault of the trace's line. */

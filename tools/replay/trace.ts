@@ -69,6 +69,7 @@ const outcome = z.strictObject({
   swipes: z.number(),
   seconds: z.number(),
   wall: z.array(z.tuple([z.number(), z.number().nullable()])),
+  reminders: z.array(z.number()),
   streak: z.number(),
   best: z.number(),
 });

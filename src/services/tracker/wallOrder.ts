@@ -22,6 +22,7 @@ export function wallOrderFor(records: Records): WallOrder | null {
       swipes: t('units.swipes', { count: total.swipes }),
       minutes: t('units.minutes', { count: wholeMinutes(total) }),
     }),
+    reopens: t('wall.reopens'),
     button: t('wall.button'),
     memo: JSON.stringify(memo),
   };

@@ -8,6 +8,7 @@ export const wallCopy = {
       earlier: 'Blocked before the date changed',
     },
     totals: 'Today: %{swipes}, %{minutes}',
+    reopens: 'This app opens again at midnight.',
     button: 'Go to home screen',
   },
 };
