@@ -23,9 +23,14 @@ export const en = {
   dateFormats: { weekday: '%A', weekdayShort: '%a', dayMonth: '%-d %b', dayMonthYear: '%-d %b %Y' },
   tabs: { dashboard: 'Dashboard', trends: 'Trends', settings: 'Settings' },
 
+  reminder: {
+    left: '%{amount} left',
+    swipes: 'Daily limit: %{amount} left',
+    own: 'Own limit: %{amount} left',
+  },
   service: {
     description:
-      'Counts your swipes in the apps you pick, and blocks those apps at your daily limit. It reads which app you are using, and the number and type of the active window. When something scrolls or changes, it reads what kind of thing it is, how far it moved and its position. Android says that it can view the content of your screen, but it never reads text, messages or what you type. Nothing leaves your phone.',
+      'Counts your swipes in the apps you pick, and blocks those apps at your daily limit. It reads which app you are using, the active window’s number, type and height, and whether a keyboard is open. When something scrolls or changes, it reads what kind of thing it is, how far it moved and its position. Android says that it can view the content of your screen, but it never reads text, messages or what you type. Nothing leaves your phone.',
   },
 
   storage: {

@@ -87,7 +87,7 @@ export function furthestLimit(today: Today): LimitProgress {
   return furthestOf(everyLimit(limitUsage(today)));
 }
 
-function furthestOf(limits: readonly LimitProgress[]): LimitProgress {
+export function furthestOf(limits: readonly LimitProgress[]): LimitProgress {
   return limits.reduce((best, each) => (shareUsed(each) > shareUsed(best) ? each : best));
 }
 

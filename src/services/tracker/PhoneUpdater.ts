@@ -1,4 +1,4 @@
-import type { TrackerBridge, WallOrder } from '@/native/TrackerBridge';
+import type { Reminder, TrackerBridge, WallOrder } from '@/native/TrackerBridge';
 
 import { MARKER_PACKAGES } from '../rules/knownApps';
 
@@ -35,6 +35,11 @@ export class PhoneUpdater {
   /** Makes the next `sendWall` send its order again, to learn whether the phone can still show it. */
   resendWall(): void {
     if (this.sent.get('wall') !== JSON.stringify(null)) this.sent.delete('wall');
+  }
+
+  /** It is never sent again: by then its figure would be stale. */
+  sendReminder(reminder: Reminder): void {
+    this.bridge.showReminder(reminder).catch(() => {});
   }
 
   sendMonitoredApps(packages: string[]): void {

@@ -153,6 +153,9 @@ export class Tracker {
 
     if (state.service !== before.service) this.phone.resendWall();
     this.phone.sendWall(wallOrderFor(state));
+    if (state.lastReminder && state.lastReminder !== before.lastReminder) {
+      this.phone.sendReminder(state.lastReminder.card);
+    }
     this.phone.sendMonitoredApps(state.status.consented ? [...state.today.terms.apps] : []);
     // The phone may have answered those calls with events, which have moved the state on.
     this.phone.requestWake(nextWake(this.current, now), now.elapsed);

@@ -8,6 +8,7 @@ import { addDays, datesBetween } from '../rules/calendar';
 import { emptyDay, hasStarted, NO_APP_USAGE, NO_BLOCKS, type Day, type Today } from '../rules/day';
 import { limitUsage } from '../rules/limitUsage';
 import { livedDay } from '../rules/records';
+import { nextMark } from '../rules/reminderMarks';
 import { expireDays, eventCutoff } from '../rules/retention';
 import { isTrackingOn } from '../rules/snapshot';
 import { streakOf } from '../rules/streak';
@@ -47,6 +48,7 @@ export function changeDate(state: State, date: string, now: Moment): State {
     ...state,
     today: isLater ? enterLaterDay(state, date, now) : enterEarlierDay(state, date, now),
     otherDays,
+    newMarks: [],
     streak: streakOf(otherDays.values(), date),
     status: state.service === 'running' ? { ...state.status, lastHeardOn: date } : state.status,
     eventCutoff: isNextDay ? eventCutoff(now.t) : state.eventCutoff,
@@ -60,7 +62,8 @@ export function nextWake(state: State, now: Moment): number {
   if (app) {
     // Checkpoints are counted from the app's arrival, so that a swipe needs no new wake-up.
     waits.push(CHECKPOINT_MS - ((now.elapsed - app.since) % CHECKPOINT_MS));
-    waits.push(Math.round(limitUsage(state.today).minutes.left * MINUTE_MS));
+    const { minutes } = limitUsage(state.today);
+    waits.push(Math.round((nextMark(minutes) - minutes.used) * MINUTE_MS));
   }
   return now.elapsed + Math.max(1, Math.min(...waits));
 }

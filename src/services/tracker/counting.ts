@@ -1,9 +1,11 @@
 import type { AppEvent, Moment } from '@/native/TrackerBridge';
 
+import { noteMarks, wasRemindedLately } from './reminders';
 import type { State } from './state';
 import { enforceLimits } from '../rules/blocks';
 import { addUsage, type Usage } from '../rules/day';
 import { logEvent } from '../rules/eventLog';
+import { limitsAtMark, limitsNearlyUsed } from '../rules/reminderMarks';
 
 const DEBOUNCE_MS = 400;
 
@@ -13,7 +15,10 @@ export function applyAppEvent(state: State, event: AppEvent): State {
   const isInFront = state.front?.packageName === packageName;
   if (isInFront === (type === 'foreground_start')) return state;
   const next = { ...state, front: isInFront ? null : { packageName, since: elapsed } };
-  return isRecorded(state, packageName) ? { ...next, log: logEvent(state.log, event) } : next;
+  if (!isRecorded(state, packageName)) return next;
+  const logged = { ...next, log: logEvent(state.log, event) };
+  if (isInFront || wasRemindedLately(state, event)) return logged;
+  return noteMarks(logged, packageName, limitsNearlyUsed(state.today, packageName), event);
 }
 
 /** The app whose minutes are running. */
@@ -43,7 +48,9 @@ function countSwipe(state: State, event: AppEvent): State {
 
 function count(state: State, packageName: string, used: Usage, now: Moment): State {
   const usage = addUsage(state.today.usage, [[packageName, used]]);
-  return { ...state, today: enforceLimits({ ...state.today, usage }, now.t) };
+  const today = enforceLimits({ ...state.today, usage }, now.t);
+  const atMark = limitsAtMark(state.today, today, packageName);
+  return noteMarks({ ...state, today }, packageName, atMark, now);
 }
 
 function isRecorded({ status, today }: State, packageName: string): boolean {

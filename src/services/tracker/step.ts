@@ -3,6 +3,7 @@ import type { LaunchableApp, Moment, TrackerEvent } from '@/native/TrackerBridge
 
 import { advanceTo, changeDate } from './clock';
 import { applyAppEvent } from './counting';
+import { remindOfMarks } from './reminders';
 import type { State } from './state';
 import { addBlocks, enforceLimits } from '../rules/blocks';
 import type { Blocks } from '../rules/day';
@@ -36,7 +37,7 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
     case 'service_off':
       return updateTracking(advanceTo(state, now), { service: 'off' });
     case 'catchUp':
-      return catchUp(state, input.service, now);
+      return remindOfMarks(catchUp(state, input.service, now), now);
     case 'setStatus':
       return updateTracking(state, { status: { ...state.status, ...input.change } });
     case 'saveApps':
