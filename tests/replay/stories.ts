@@ -147,7 +147,20 @@ export const STORIES = {
       wall: [
         [19_000, 25_400],
         [30_000, 32_200],
-        [47_200, null],
+        [37_200, null],
+      ],
+    },
+  },
+  'Recents takes the Wall down, though its event comes before the focus goes': {
+    lines: [
+      TEN,
+      [focus(0), open(0), flings(1000, 10)],
+      [home(22_000), focus(22_400, null), focus(27_000)],
+    ],
+    outcome: {
+      wall: [
+        [19_000, 22_400],
+        [27_000, null],
       ],
     },
   },

@@ -127,6 +127,10 @@ export class ReplayPhone {
         return this.kill();
       case 'power_on':
         return this.powerOn();
+      case 'audio_granted':
+      case 'audio_refused':
+      case 'audio_lost':
+      case 'pause_key':
       case 'end':
         return null;
     }

@@ -138,6 +138,11 @@ export const stepSchema = z.discriminatedUnion('type', [
       'service_off',
       'service_on',
       'end',
+      // What came of silencing the video. The timeline shows these, and they change nothing.
+      'audio_granted',
+      'audio_refused',
+      'audio_lost',
+      'pause_key',
     ]),
   }),
 ]);
