@@ -9,6 +9,7 @@ export const copy = {
   swipeHint: 'Drag, scroll or tap. Swipes under 0.4 s apart count once.',
   home: 'Home',
   wall: 'The Wall',
+  reminder: 'Reminder',
   pages: {
     accessibility: 'Accessibility settings',
     overlay: 'Overlay settings',

@@ -1,7 +1,7 @@
-import { DAY_MS } from '@/native/localTime';
+import { DAY_MS, MINUTE_MS } from '@/native/localTime';
 
 import { phone } from '../support/freshPhone';
-import { A, B } from '../support/TestPhone';
+import { A, B, C } from '../support/TestPhone';
 
 /** Reaches the limit, and loses every write from here on, as if the process had died first. */
 async function loseTheCommitOf(scroll) {
@@ -10,6 +10,63 @@ async function loseTheCommitOf(scroll) {
   await phone.tracker.settled();
   phone.repairWrites();
 }
+
+test('the Wall names the limit that each app reached, and says when the app opens again', async () => {
+  await phone.setUp({ apps: [A, B, C], swipes: 20, minutes: 5, own: { [A]: 10, [C]: 99 } });
+  phone.scroll(A, 10);
+  phone.scroll(B, 10);
+  phone.watch(C, 5 * MINUTE_MS);
+  expect(phone.bridge.state.order).toMatchObject({
+    reasons: {
+      [A]: `Limit for ${A}: 10 swipes`,
+      [B]: 'Daily limit: 20 swipes',
+      [C]: 'Daily limit: 5 minutes',
+    },
+    reopens: 'This app opens again at midnight.',
+  });
+  phone.moveClock(-1);
+  expect(phone.bridge.state.order.reasons[A]).toBe('Blocked before the date changed');
+});
+
+test('it shows whole minutes, also when a lowered limit is already passed', async () => {
+  await phone.setUp({ apps: [A] });
+  phone.watch(A, 7.75 * MINUTE_MS);
+  await phone.limit({ minutes: 5 });
+  expect(phone.bridge.state.order).toMatchObject({
+    reasons: { [A]: 'Daily limit: 5 minutes' },
+    totals: 'Today: 0 swipes, 7 minutes',
+  });
+});
+
+test.each([
+  ['with no package, though another app has the same name', 'Clips', 'Clips'],
+  ['so that a right-to-left name can’t turn the line round', 'مقاطع', '\u2068مقاطع\u2069'],
+])('it names an app %s', async (_how, label, shown) => {
+  await phone.setUp({ own: { [A]: 10 } });
+  await phone.tracker.renameApps([A, B].map((packageName) => ({ packageName, label })));
+  phone.scroll(A, 10);
+  expect(phone.bridge.state.order.reasons[A]).toBe(`Limit for ${shown}: 10 swipes`);
+});
+
+test('an order stored by 0.2.0 still blocks, and is worded afresh', async () => {
+  await phone.setUp({ apps: [A], swipes: 10 });
+  const order = {
+    packages: [A],
+    date: '2027-03-01',
+    title: 'Limit reached. Back tomorrow.',
+    reasons: { [A]: 'Daily limit:\n10 of 10 swipes' },
+    totals: 'Today: 10 swipes, 0 minutes',
+    reopens: '',
+    button: 'Go to home screen',
+    memo: '{"overLimit":true,"reachedSwipes":10,"reachedMinutes":0}',
+  };
+  await phone.restart({ order });
+  expect([phone.blocked, phone.health]).toEqual([[A], 0]);
+  expect(phone.bridge.state.order).toMatchObject({
+    reasons: { [A]: 'Daily limit: 10 swipes' },
+    reopens: 'This app opens again at midnight.',
+  });
+});
 
 test('a Wall whose commit was lost survives a restart, and still fails the day', async () => {
   await phone.setUp({ swipes: 10 });

@@ -4,7 +4,6 @@ import type { WallOrder } from '@/native/TrackerBridge';
 import { countedUsage, hasWall, sumUsage, wholeMinutes, type Blocks } from '../rules/day';
 import { isReached, limitUsage, type LimitUsage } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
-import { labelOf } from '../rules/settings';
 
 export function wallOrderFor(records: Records): WallOrder | null {
   const { today } = records;
@@ -33,8 +32,9 @@ function reasonFor(packageName: string, use: LimitUsage, { settings, today }: Re
   for (const kind of ['own', 'swipes', 'minutes'] as const) {
     const each = kind === 'own' ? use.own.get(packageName) : use[kind];
     if (!each?.apps.includes(packageName) || !isReached(each)) continue;
-    const app = inSentence(labelOf(settings, packageName));
-    return t(`wall.reason.${kind}`, { app, used: Math.floor(each.used), limit: each.limit });
+    // The Wall lies over this very app, so a namesake needs no package name to tell it apart.
+    const label = settings.apps.find((app) => app.packageName === packageName)?.label;
+    return t(`wall.reason.${kind}`, { app: inSentence(label ?? packageName), limit: each.limit });
   }
   return today.blocks.overLimit ? '' : t('wall.reason.earlier');
 }

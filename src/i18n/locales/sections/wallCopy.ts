@@ -2,9 +2,9 @@ export const wallCopy = {
   wall: {
     title: 'Limit reached. Back tomorrow.',
     reason: {
-      swipes: 'Daily limit:\n%{used} of %{limit} swipes',
-      minutes: 'Daily limit:\n%{used} of %{limit} minutes',
-      own: '%{app}: %{used} of %{limit} swipes',
+      swipes: 'Daily limit: %{limit} swipes',
+      minutes: 'Daily limit: %{limit} minutes',
+      own: 'Limit for %{app}: %{limit} swipes',
       earlier: 'Blocked before the date changed',
     },
     totals: 'Today: %{swipes}, %{minutes}',
