@@ -3,6 +3,7 @@ import { existsSync, readdirSync, readFileSync } from 'node:fs';
 
 import { XML } from 'expo/config-plugins';
 
+import { expo } from '../../package.json';
 import { generateAndroidProject } from '../../tools/android/project';
 import { temporaryFolder } from '../support/temporaryFolder';
 
@@ -19,11 +20,12 @@ const linked = (command) =>
   JSON.parse(run(`expo-modules-autolinking ${command} --platform android --json`));
 
 const android = temporaryFolder();
-let expoProjects;
+let expoProjects, otherLibraries;
 
 beforeAll(() => {
   generateAndroidProject(android);
   expoProjects = linked('resolve').modules.flatMap(({ projects }) => projects);
+  otherLibraries = linked('react-native-config').dependencies;
 }, SLOW);
 
 test('the module and its exception handler are linked', () => {
@@ -33,10 +35,45 @@ test('the module and its exception handler are linked', () => {
   });
 });
 
+// Before adding a name, read the library's Android source: see "Native libraries" in building.md.
+test('only libraries that are known to rest with no Activity are linked', () => {
+  const names = [...expoProjects.map(({ name }) => name), ...Object.keys(otherLibraries)];
+  expect([...new Set(names)].sort()).toEqual([
+    'expo',
+    'expo-asset',
+    'expo-constants',
+    'expo-dev-client',
+    'expo-dev-launcher',
+    'expo-dev-menu',
+    'expo-dev-menu-interface',
+    'expo-dom-webview',
+    'expo-font',
+    'expo-json-utils',
+    'expo-keep-awake',
+    'expo-linear-gradient',
+    'expo-linking',
+    'expo-localization',
+    'expo-log-box',
+    'expo-manifests',
+    'expo-modules-core',
+    'expo-router',
+    'expo-splash-screen',
+    'expo-sqlite',
+    'expo-status-bar',
+    'expo-system-ui',
+    'expo-ui',
+    'expo-updates-interface',
+    'react-native-reanimated',
+    'react-native-safe-area-context',
+    'react-native-screens',
+    'react-native-svg',
+    'react-native-worklets',
+    'tracker',
+  ]);
+});
+
 test('a release build asks for the overlay permission alone, libraries included', async () => {
-  const others = Object.values(linked('react-native-config').dependencies).map(
-    ({ platforms }) => platforms.android,
-  );
+  const others = Object.values(otherLibraries).map(({ platforms }) => platforms.android);
   const folders = [{ sourceDir: `${android}/app` }, ...expoProjects, ...others]
     .flatMap(({ sourceDir }) => [`${sourceDir}/src/main`, `${sourceDir}/src/release`])
     .filter((folder) => existsSync(`${folder}/AndroidManifest.xml`));
@@ -94,16 +131,28 @@ test('the service is declared for Android alone, and can’t retrieve window con
   });
 });
 
-test(
-  'the Android bundle has the real bridge, and neither the pretend phone nor the stand-in',
-  () => {
-    run(`expo export --platform android --no-bytecode --output-dir ${EXPORT}`);
+describe('the Android bundle', () => {
+  let bundle, sources;
+
+  beforeAll(() => {
+    run(`expo export --platform android --no-bytecode --source-maps --output-dir ${EXPORT}`);
     const folder = `${EXPORT}/_expo/static/js/android`;
-    const bundle = readFileSync(`${folder}/${readdirSync(folder)[0]}`, 'utf8');
+    const file = `${folder}/${readdirSync(folder).find((name) => name.endsWith('.js'))}`;
+    bundle = readFileSync(file, 'utf8');
+    sources = JSON.parse(readFileSync(`${file}.map`, 'utf8')).sources;
+  }, SLOW);
+
+  test('has the real bridge, and neither the pretend phone nor the stand-in', () => {
     const found = ['ScrollTracker', 'Pretend phone', 'pretendPhone', 'systemPage:'].filter((text) =>
       bundle.includes(text),
     );
     expect(found).toEqual(['ScrollTracker']);
-  },
-  SLOW,
-);
+  });
+
+  test('imports no unlinked library but the masked view, which the router draws only on iOS', () => {
+    const isImported = (name) => sources.some((file) => file.includes(`node_modules/${name}/`));
+    expect(expo.autolinking.exclude.filter(isImported)).toEqual([
+      '@react-native-masked-view/masked-view',
+    ]);
+  });
+});
