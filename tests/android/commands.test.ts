@@ -4,6 +4,7 @@ import path from 'node:path';
 
 import { versionCodeOf } from '../../modules/tracker/plugin/withReleaseBuild';
 import { version } from '../../package.json';
+import { longPathProblem } from '../../tools/android/prerequisites';
 import { BuildMachine, keytool } from '../support/BuildMachine';
 import { temporaryFolder } from '../support/temporaryFolder';
 
@@ -47,6 +48,10 @@ describeOnUnix('npm run apk, over the android/ of an older version', () => {
     expect(result).toMatchObject({ status: 0, stderr: '' });
     expect(machine.calls()).toEqual([`gradle :app:assembleRelease with ${sdk}`]);
     expect(result.stdout.trim().split('\n').at(-1)).toBe(path.join(machine.project, APK));
+  });
+
+  test('prints the command that installs it, quoted for a path with spaces', () => {
+    expect(result.stdout).toContain(`\nadb install -r "${path.join(machine.project, APK)}"\n`);
   });
 
   test('keeps the developer’s files', () => {
@@ -139,8 +144,21 @@ describeOnUnix('a command stops before it makes anything', () => {
     expectStop(machine, 'apk', `No Android SDK was found in ${machine.project}`);
   });
 
+  test.each(['apk', 'android', 'android:dev'])('%s, in a long folder on Windows', (script) => {
+    const machine = newMachine().installJava().installSdk().pretendWindows();
+    expectStop(machine, script, `too long to build on Windows: ${machine.project} has`, 'C:\\slb');
+    expect(machine.calls()).toEqual([]);
+  });
+
   test('with no phone', () => {
     const machine = newMachine().installJava().installSdk({ 'get-state': 'error: no devices' });
     expectStop(machine, 'android', 'no devices', 'USB debugging');
   });
+});
+
+test('a folder is too long from 40 characters, and only on Windows', () => {
+  const folderOf = (length) => 'C:\\'.padEnd(length, 'a');
+  expect(longPathProblem(folderOf(39), true)).toBeUndefined();
+  expect(longPathProblem(folderOf(40), true)).toContain('has 40 characters, and the most is 39');
+  expect(longPathProblem(folderOf(200), false)).toBeUndefined();
 });

@@ -64,6 +64,19 @@ export class BuildMachine {
     return this;
   }
 
+  /** Changes this copy of the tools, since Node's own `process.platform` also steers tsx. */
+  pretendWindows() {
+    const programs = this.read('tools/programs.ts');
+    this.write('tools/programs.ts', programs.replace("process.platform === 'win32'", 'true'));
+    for (const program of ['java', 'javac']) this.addExe(`${this.env.JAVA_HOME}/bin/${program}`);
+    this.addExe(`${this.env.ANDROID_HOME}/platform-tools/adb`);
+    return this;
+  }
+
+  addExe(program) {
+    this.write(`${program}.exe`, this.read(program));
+  }
+
   npmRun(script) {
     const env = { ...this.env, npm_config_update_notifier: 'false' };
     return spawnSync('npm', ['run', '-s', script], { cwd: this.project, env, encoding: 'utf8' });

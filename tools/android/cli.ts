@@ -48,6 +48,8 @@ function buildApk(prerequisites: Prerequisites): void {
 const COMMANDS: Record<string, (prerequisites: Prerequisites) => void> = {
   apk(prerequisites) {
     buildApk(prerequisites);
+    console.log('\nPlay Protect may refuse an APK that is opened on the phone. Install it with:');
+    console.log(`adb install -r "${APK}"`);
     console.log(`\nThe APK is at:\n${APK}`);
   },
   install(prerequisites) {

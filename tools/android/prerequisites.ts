@@ -9,6 +9,12 @@ import { IS_WINDOWS, onPath, programIn } from '../programs';
 /** From Java 24 the Android Gradle plugin fails in its CMake step, on a warning that Java prints. */
 const MAX_JAVA = 23;
 
+/**
+ * On Windows the C++ build fails on a path over 260 characters, and its own files add most of that
+ * to the project's folder. Other Expo apps have failed in folders of 40 characters and more.
+ */
+const MAX_WINDOWS_FOLDER_LENGTH = 39;
+
 const INSTALL_JDK = `Install JDK ${MIN_JAVA} (https://adoptium.net/temurin/releases/?version=${MIN_JAVA}), and set JAVA_HOME to its folder.`;
 const INSTALL_SDK =
   'Install Android Studio (https://developer.android.com/studio) and finish its setup wizard, ' +
@@ -74,9 +80,19 @@ function findSdk(androidDir: string): Search {
   return { problem: `No Android SDK was found in ${folders.join(' or ')}.\n${INSTALL_SDK}` };
 }
 
-/** The folders of the JDK and the Android SDK. Throws with all that is missing. */
+export function longPathProblem(project: string, isWindows: boolean): string | undefined {
+  if (!isWindows || project.length <= MAX_WINDOWS_FOLDER_LENGTH) return undefined;
+  return (
+    `The project’s path is too long to build on Windows: ${project} has ${project.length} ` +
+    `characters, and the most is ${MAX_WINDOWS_FOLDER_LENGTH}.\n` +
+    'Clone the project into a short folder, such as C:\\slb, and run `npm ci` there.'
+  );
+}
+
+/** The folders of the JDK and the Android SDK. Throws with all that would stop the build. */
 export function findPrerequisites(androidDir: string): Prerequisites {
+  const longPath = longPathProblem(path.dirname(androidDir), IS_WINDOWS);
   const [jdk, sdk] = [findJdk(), findSdk(androidDir)];
-  if (jdk.folder && sdk.folder) return { jdk: jdk.folder, sdk: sdk.folder };
-  throw new BuildError([jdk.problem, sdk.problem].filter(Boolean).join('\n\n'));
+  if (!longPath && jdk.folder && sdk.folder) return { jdk: jdk.folder, sdk: sdk.folder };
+  throw new BuildError([longPath, jdk.problem, sdk.problem].filter(Boolean).join('\n\n'));
 }
