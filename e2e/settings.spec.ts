@@ -21,24 +21,85 @@ test('Settings shows the permissions, leads to a missing one, and names the vers
   await expect(user.app.getByRole('button', { name: 'Display over other apps On' })).toBeVisible();
 });
 
-test('the deletion dialog says what stays today, and it does stay', async ({ user }) => {
+test('Settings shows today’s limits, and what starts tomorrow', async ({ user }) => {
+  const MINUTES = 'Daily minutes limit (optional)';
+  const showsToday = (limits) =>
+    expect(user.app.getByRole('button', { name: `Limits ${limits}`, exact: true })).toBeVisible();
+  await user.setUp({ limits: { 'Daily swipe limit': 10, [MINUTES]: 45 } });
+  await user.scrollFor(TIKTOK, 1);
+  for (const [change, tomorrow] of [
+    [{ 'Daily swipe limit': 100 }, '100 swipes'],
+    [{ [MINUTES]: 60 }, '100 swipes, 60 minutes'],
+    [{ [MINUTES]: '' }, '100 swipes, no minutes limit'],
+    [{ TikTok: 400 }, '100 swipes, no minutes limit, changes to own limits'],
+  ]) {
+    await user.openSetting('Limits');
+    await user.saveLimits(change);
+    await user.tab('Settings');
+    await showsToday('10 swipes, 45 minutes');
+    await user.sees(`From tomorrow: ${tomorrow}`);
+  }
+  await user.skipToTomorrow();
+  await showsToday('100 swipes');
+  await expect(user.app.getByText('From tomorrow:')).toBeHidden();
+});
+
+test('after "Not now" with the service on, Settings says so and leads to the Disclosure', async ({
+  user,
+}) => {
+  await user.launch();
+  await user.tap('Not now');
+  await user.tab('Settings');
+  await expect(user.app.getByRole('button', { name: 'Accessibility service Off' })).toBeVisible();
+  await user.flip('Accessibility service');
+  await user.tap('Accessibility service On, needs your consent');
+  await user.isOn('Stop scrolling at your limit');
+  await expect(user.app.getByText('Next, switch on')).toBeHidden();
+});
+
+test('the privacy text names what the Disclosure leaves to it', async ({ user }) => {
+  await user.launch();
+  await user.tap('Not now');
+  await user.tab('Settings');
+  await expect(user.app.getByText(/window’s number and type.*height.*keyboard/)).toBeVisible();
+});
+
+test('the last deletion dialog says what stays today, and it does stay', async ({ user }) => {
   await user.setUp({ limits: { 'Daily swipe limit': 10 } });
   await user.scrollFor(TIKTOK, 4);
   await user.openSetting('Delete all history');
+  await user.tap('Continue', user.dialog);
   await expect(user.dialog).toContainText('Today’s count starts again from 0.');
-  await user.tap('Cancel', user.dialog);
   await user.scrollFor(TIKTOK, 5);
-  await user.tap('Delete all history');
   await expect(user.dialog).toContainText('still count toward your limits until midnight.');
-  await confirmDeletion(user);
+  await expect(user.dialog).not.toContainText('blocks');
+  await user.tap('Delete for good', user.dialog);
   await user.sees('History deleted.');
   await user.launch();
   await user.sees('9/10');
   await user.tab('Trends');
   await user.sees('No scrolling recorded this week');
-  await user.scrollFor(TIKTOK, 1);
+});
+
+test('it names the blocks while tracking is off, and never confirms yesterday’s words', async ({
+  user,
+  page,
+}) => {
+  await user.setUp({ limits: { 'Daily swipe limit': 10 } });
+  await user.scrollFor(TIKTOK, 10);
+  await user.flip('Accessibility service');
   await user.openSetting('Delete all history');
-  await expect(user.dialog).toContainText('Blocked apps stay blocked');
+  await user.tap('Continue', user.dialog);
+  await expect(user.dialog).toContainText('Today’s blocks are not lifted.');
+  // The date changes with no tick, as it may while the service is off.
+  await page.evaluate(() => {
+    const { clock } = pretendPhone.state;
+    pretendPhone.set({ clock: { ...clock, t: clock.t + 86_400_000 } });
+  });
+  await user.tap('Delete for good', user.dialog);
+  await expect(user.dialog).toContainText('Today’s count starts again from 0.');
+  await user.tap('Delete for good', user.dialog);
+  await user.sees('History deleted.');
 });
 
 for (const [change, makeHistory] of [

@@ -1,3 +1,4 @@
+import { stored } from './support/database';
 import { expect, test, TIKTOK } from './support/user';
 
 const DISCLOSURE = 'Stop scrolling at your limit';
@@ -20,16 +21,167 @@ async function reachLimits(user) {
   await user.isOn(LIMITS);
 }
 
-test('the Disclosure’s three facts are above the fold at 390 by 844', async ({ user, page }) => {
-  // Less the status bar and the gesture bar, which a browser lacks.
-  await page.setViewportSize({ width: 390, height: 844 - 48 });
+async function goForward(user) {
+  await user.tap('Agree and continue');
+  await user.isOn(OVERLAY);
+  await user.tap('Continue');
+  await expect(user.row('TikTok')).toBeChecked();
+  await user.tap('Save');
+  await user.saveLimits({});
+}
+
+test('the Disclosure is at most 90 words, and fits 390 by 844 with room to spare', async ({
+  user,
+  page,
+}) => {
+  // Less 48 for the status bar and the gesture bar, which a browser lacks, and 48 to spare.
+  await page.setViewportSize({ width: 390, height: 844 - 96 });
   await user.launch();
   for (const fact of [
-    /the number and type of the active window.*how far it moved and its position/,
-    /Android will warn you.*This app never reads that content/,
-    /Only on this phone/,
+    /accessibility service to count your swipes, remind you.*and block/,
+    /Which app is in front, how it scrolls.*keyboard/,
+    /what you type.*Android will warn/,
+    /only on this phone/,
+    /switch on Scroll Limit Blocker/,
   ])
     await expect(user.app.getByText(fact)).toBeInViewport({ ratio: 1 });
+  const words = (await user.app.innerText()).split(/\s+/).filter((word) => /\w/.test(word));
+  expect(words.length).toBeLessThanOrEqual(90);
+});
+
+test('the corner glow is a circle whose flat foot is off the screen', async ({ user, page }) => {
+  await page.setViewportSize({ width: 390, height: 844 });
+  await user.launch();
+  await user.isOn(DISCLOSURE);
+  const [glow] = await user.app
+    .locator('div')
+    .evaluateAll((all) =>
+      all
+        .filter((el) => el.offsetWidth > 200 && getComputedStyle(el).borderRadius === '999px')
+        .map((el) => el.getBoundingClientRect().toJSON()),
+    );
+  expect(glow.height).toBe(glow.width);
+  expect(glow.left).toBeLessThan(390);
+  expect(glow.left + glow.width / 2).toBeGreaterThan(390 + 50);
+});
+
+test('on a small phone the brain scrolls away with the text', async ({ user, page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await user.launch();
+  const brain = user.app.locator('svg');
+  await expect(brain).toBeInViewport();
+  await user.app.getByText('Next, switch on').scrollIntoViewIfNeeded();
+  await expect(brain).not.toBeInViewport();
+});
+
+test('the steps and the drawing come first on a return with the service still off', async ({
+  user,
+  page,
+}) => {
+  await page.setViewportSize({ width: 390, height: 844 - 48 });
+  await user.launch();
+  const drawing = user.app.getByRole('img', { name: 'Android’s “Accessibility” list' });
+  await user.isOn(DISCLOSURE);
+  await expect(drawing).toBeHidden();
+  await user.tap('Agree and continue');
+  await user.tap('Back to the app', user.phone);
+  await user.app.scrollIntoViewIfNeeded();
+  await expect(drawing).toBeInViewport({ ratio: 1 });
+  await expect(user.app).toHaveText(
+    /^The service is still off.*Downloaded apps.*greyed out.*What it reads/,
+  );
+});
+
+test('going forward retraces the steps that Back left', async ({ user }) => {
+  await reachLimits(user);
+  for (const step of [PICKER, OVERLAY, DISCLOSURE]) {
+    await user.tap('Back');
+    await user.isOn(step);
+  }
+  await goForward(user);
+});
+
+test('it does so too when the limits were saved before any app was picked', async ({ user }) => {
+  await user.launch();
+  await user.tap('Not now');
+  await user.openSetting('Limits');
+  await user.saveLimits({});
+  await user.tap('Turn on tracking');
+  await user.grantBoth();
+  await user.row('TikTok').click();
+  await user.tap('Save');
+  await user.isOn(LIMITS);
+  for (const step of [PICKER, OVERLAY]) {
+    await user.tap('Back');
+    await user.isOn(step);
+  }
+  await user.tap('Continue');
+  await user.isOn(PICKER);
+});
+
+test('after set-up the app opens on the Dashboard with the overlay permission off', async ({
+  user,
+}) => {
+  await user.setUp();
+  await user.flip('Display over other apps');
+  await user.launch();
+  await user.isOn('Today');
+});
+
+test('the overlay step says what it is for, and has no Skip once blocking needs it', async ({
+  user,
+  page,
+}) => {
+  await user.setUp({ limits: { 'Daily swipe limit': 10 } });
+  await user.flip('Display over other apps');
+  await user.openSetting('Display over other apps');
+  await expect(
+    user.app.getByText('notifications and calls stay reachable above the Wall'),
+  ).toBeVisible();
+  await user.tap('Skip');
+  await user.tab('Dashboard');
+
+  await page.evaluate(() => {
+    const { showWall, hasOverlayPermission } = pretendPhone;
+    pretendPhone.showWall = async (order) =>
+      hasOverlayPermission() ? showWall(order) : 'unavailable';
+  });
+  await user.scrollFor(TIKTOK, 10);
+  await user.tap('Allow it');
+  await user.sees('Blocking is inactive until you allow this permission.');
+  await expect(user.text('Skip')).toBeHidden();
+  await user.tap('Open Android settings');
+  await user.flip('Display over other apps');
+  await user.isOn('Today');
+  await expect(user.text('Blocking is inactive')).toBeHidden();
+});
+
+test('a failed write on a permission step says so, and the next tap goes on', async ({
+  user,
+  page,
+}) => {
+  await user.launch();
+  await expect
+    .poll(() => stored(page, 'SELECT consented FROM AppState'))
+    .toEqual([{ consented: 0 }]);
+  await user.setDiskBroken(true);
+  await user.tap('Agree and continue');
+  await expect(user.banner).toContainText('Storage error');
+  await expect(user.phone.getByText('Accessibility settings')).toBeHidden();
+  await turnOnService(user);
+  await user.setDiskBroken(false);
+  await user.tap('Try again');
+  await expect(user.banner).toBeHidden();
+
+  await user.setDiskBroken(true);
+  await user.tap('Skip');
+  await expect(user.banner).toContainText('Storage error');
+  await user.isOn(OVERLAY);
+  await user.setDiskBroken(false);
+  await user.tap('Skip');
+  await user.isOn(PICKER);
+  await user.launch();
+  await user.isOn(PICKER);
 });
 
 test('after "Not now", set-up from the banner resumes at each restart', async ({ user }) => {
@@ -62,8 +214,7 @@ test('after a restart, Back leads through the steps before', async ({ user, page
     await user.isOn(step);
   }
   await expect(user.app.getByRole('button')).toHaveText(['Agree and continue']);
-  await user.tap('Agree and continue');
-  await user.saveLimits({});
+  await goForward(user);
 });
 
 test('"Not now" is not offered while tracking is on', async ({ user }) => {

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { DeleteHistoryGroup } from '@/components/settings/DeleteHistoryGroup';
+import { describeLimits, describeTomorrow } from '@/components/settings/describeLimits';
 import { MenuGroup } from '@/components/settings/MenuGroup';
 import { PermissionsGroup } from '@/components/settings/PermissionsGroup';
 import { AppText } from '@/components/ui/AppText';
@@ -15,6 +16,7 @@ import { useSnapshot } from '@/stores/tracking';
 
 export default function Settings(): ReactElement {
   const snapshot = useSnapshot();
+  const tomorrow = describeTomorrow(snapshot);
   return (
     <Page>
       <PageScroll>
@@ -33,15 +35,17 @@ export default function Settings(): ReactElement {
             {
               icon: 'speedometer-outline',
               label: t('settings.limits'),
-              value: t('units.swipes', { count: snapshot.today.terms.limits.swipes }),
+              value: describeLimits(snapshot.today.terms.limits).join(', '),
               onPress: () => router.navigate('/limits'),
             },
           ]}
         />
+        {tomorrow && <AppText color={colors.orange}>{tomorrow}</AppText>}
         <PermissionsGroup snapshot={snapshot} />
         <DeleteHistoryGroup />
         <Card title={t('settings.privacyTitle')}>
-          <AppText color={colors.textSoft}>{t('settings.privacy')}</AppText>
+          <AppText color={colors.textSoft}>{t('settings.privacyReads')}</AppText>
+          <AppText color={colors.textSoft}>{t('settings.privacyKeeps')}</AppText>
           <AppText variant="small" color={colors.textSoft}>
             {t('settings.version', { version: Constants.expoConfig?.version ?? '' })}
           </AppText>

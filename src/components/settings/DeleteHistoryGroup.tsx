@@ -2,10 +2,9 @@ import { useState, type ReactElement } from 'react';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
-import { hasWall } from '@/services/rules/day';
+import { hasWall, type Today } from '@/services/rules/day';
 import { deletionKeepsToday } from '@/services/rules/deletion';
-import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
-import { tracker, useSnapshot, useTracking } from '@/stores/tracking';
+import { currentSnapshot, tracker, useSnapshot, useTracking } from '@/stores/tracking';
 
 import { MenuGroup } from './MenuGroup';
 import { AppText } from '../ui/AppText';
@@ -17,8 +16,7 @@ interface Deletion {
 }
 
 export function DeleteHistoryGroup(): ReactElement {
-  const snapshot = useSnapshot();
-  const { today } = snapshot;
+  const { today } = useSnapshot();
   const isStorageWorking = useTracking((state) => state.storageProblem === null);
   const [question, setQuestion] = useState<'first' | 'second' | null>(null);
   const [deletion, setDeletion] = useState<Deletion | null>(null);
@@ -31,6 +29,9 @@ export function DeleteHistoryGroup(): ReactElement {
 
   const close = (): void => setQuestion(null);
   const erase = async (): Promise<void> => {
+    // The day may have moved on unnoticed. If so the dialog stays, with what is now true.
+    void tracker.refresh();
+    if (describeWhatStays(currentSnapshot().today) !== describeWhatStays(today)) return;
     close();
     setDeletion({ date: today.date, isErased: await tracker.deleteHistory() });
   };
@@ -55,7 +56,7 @@ export function DeleteHistoryGroup(): ReactElement {
       {question === 'first' && (
         <ConfirmDialog
           title={t('settings.deleteTitle')}
-          body={describeDeletion(snapshot)}
+          body={t('settings.deleteBody')}
           confirmLabel={t('settings.deleteNext')}
           onConfirm={() => setQuestion('second')}
           onCancel={close}
@@ -65,7 +66,7 @@ export function DeleteHistoryGroup(): ReactElement {
         <ConfirmDialog
           cancelFirst
           title={t('settings.sureTitle')}
-          body={t('settings.sureBody')}
+          body={describeWhatStays(today)}
           confirmLabel={t('settings.sureConfirm')}
           onConfirm={erase}
           onCancel={close}
@@ -75,12 +76,11 @@ export function DeleteHistoryGroup(): ReactElement {
   );
 }
 
-function describeDeletion(snapshot: Snapshot): string {
-  const { today } = snapshot;
+function describeWhatStays(today: Today): string {
   const sentences = [
-    t('settings.deleteBody'),
+    t('settings.sureBody'),
     t(deletionKeepsToday(today) ? 'settings.todayStays' : 'settings.todayGoes'),
-    hasWall(today) && wallHolds(snapshot) && t('settings.blocksStay'),
+    hasWall(today) && t('settings.blocksStay'),
   ];
   return sentences.filter(Boolean).join(' ');
 }

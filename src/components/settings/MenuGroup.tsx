@@ -36,12 +36,10 @@ export function MenuGroup({ title, items }: { title: string; items: MenuItem[] }
               ]}
             >
               <IconTile name={icon} color={labelColor} />
-              <AppText color={labelColor} style={layout.fill}>
-                {label}
-              </AppText>
-              <AppText color={valueColor} style={styles.value}>
-                {value}
-              </AppText>
+              <View style={[layout.fill, layout.row, styles.texts]}>
+                <AppText color={labelColor}>{label}</AppText>
+                <AppText color={valueColor}>{value}</AppText>
+              </View>
               <Icon name="chevron-forward" color={colors.textSoft} size={18} />
             </Pressable>
           ),
@@ -57,5 +55,6 @@ const styles = StyleSheet.create({
   item: { padding: space.md },
   divided: { borderTopWidth: 1, borderTopColor: colors.divider },
   pressed: { backgroundColor: colors.raised },
-  value: { maxWidth: '35%', textAlign: 'right' },
+  // A value that doesn't fit beside its label goes under it.
+  texts: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0 },
 });

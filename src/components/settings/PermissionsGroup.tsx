@@ -8,7 +8,9 @@ import { systemPages } from '@/stores/systemPages';
 
 import { MenuGroup, type MenuItem } from './MenuGroup';
 
-function reading(state: 'on' | 'off' | 'stalled'): Pick<MenuItem, 'value' | 'valueColor'> {
+function reading(
+  state: 'on' | 'off' | 'stalled' | 'noConsent',
+): Pick<MenuItem, 'value' | 'valueColor'> {
   return {
     value: t(`settings.${state}`),
     valueColor: state === 'on' ? colors.emerald : colors.orange,
@@ -19,6 +21,7 @@ function reading(state: 'on' | 'off' | 'stalled'): Pick<MenuItem, 'value' | 'val
 export function PermissionsGroup({ snapshot }: { snapshot: Snapshot }): ReactElement {
   const isOn = isTrackingOn(snapshot);
   const whenOn = snapshot.service === 'stalled' ? 'stalled' : 'on';
+  const whenOff = snapshot.service === 'off' ? 'off' : 'noConsent';
   const { overlayPermission } = snapshot.status;
   return (
     <MenuGroup
@@ -27,7 +30,7 @@ export function PermissionsGroup({ snapshot }: { snapshot: Snapshot }): ReactEle
         {
           icon: 'accessibility-outline',
           label: t('settings.accessibility'),
-          ...reading(isOn ? whenOn : 'off'),
+          ...reading(isOn ? whenOn : whenOff),
           onPress: isOn ? systemPages.accessibility : () => router.navigate('/disclosure'),
         },
         {

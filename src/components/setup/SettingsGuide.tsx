@@ -5,23 +5,26 @@ import { BRAIN_SHAPES } from '@/design/brain';
 import { colors, radius, space } from '@/design/tokens';
 import { t } from '@/i18n';
 
-import { NumberedSteps } from './NumberedSteps';
 import { BrainDrawing } from '../brain/BrainDrawing';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { layout } from '../ui/layout';
-import { SectionLabel } from '../ui/SectionLabel';
 import { Toggle } from '../ui/Toggle';
 
-/** What to tap in system settings, shown before the user leaves for them. */
+/** What to tap in system settings. */
 export function SettingsGuide({ step }: { step: 'disclosure' | 'overlay' }): ReactElement {
   const list = t(`${step}.listTitle`);
+  const open = t('permission.stepOpen', { button: t(`${step}.open`) });
   return (
     <>
-      <SectionLabel>{t('permission.stepsTitle')}</SectionLabel>
-      <NumberedSteps
-        steps={[t(`${step}.stepOpen`), t(`${step}.stepFind`), t('permission.stepSwitch')]}
-      />
+      {[open, t(`${step}.stepFind`), t('permission.stepSwitch')].map((text, index) => (
+        <View key={text} accessible style={layout.row}>
+          <View style={[layout.centered, styles.number]}>
+            <AppText variant="label">{index + 1}</AppText>
+          </View>
+          <AppText style={layout.fill}>{text}</AppText>
+        </View>
+      ))}
       <Card
         accessible
         role="img"
@@ -57,6 +60,12 @@ function OtherRow(): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  number: {
+    minWidth: 26,
+    minHeight: 26,
+    borderRadius: radius.pill,
+    backgroundColor: colors.outline,
+  },
   list: { gap: 0, padding: space.sm },
   row: { padding: space.sm },
   ours: { backgroundColor: colors.emeraldTint, borderRadius: radius.tile },

@@ -9,7 +9,7 @@ import {
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { colors, radius, space, TOUCH_TARGET } from '@/design/tokens';
+import { colors, radius, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { isFirstSetup, SETUP_STEPS, type SetupStep } from '@/services/rules/setup';
 import { useSnapshotValue } from '@/stores/tracking';
@@ -32,13 +32,11 @@ export function useIsCramped(): boolean {
 interface Props extends PropsWithChildren {
   step: SetupStep;
   title?: string;
-  /** Centred in the header, for a screen whose title is part of its content. */
-  picture?: ReactNode;
   /** Pinned under the content. */
   actions: ReactNode;
 }
 
-export function StepFrame({ step, title, picture, actions, children }: Props): ReactElement {
+export function StepFrame({ step, title, actions, children }: Props): ReactElement {
   const { bottom } = useSafeAreaInsets();
   const hasDots = useSnapshotValue(isFirstSetup);
   const goBack = useBack(step);
@@ -56,17 +54,18 @@ export function StepFrame({ step, title, picture, actions, children }: Props): R
         }}
       >
         <CrampedContext value={isCramped}>
-          <View style={[layout.row, styles.header, isCramped && styles.crampedHeader]}>
-            {goBack && <IconButton icon="chevron-back" label={t('common.back')} onPress={goBack} />}
-            {title !== undefined && (
-              <AppText headingLevel={1} variant="title" style={layout.fill}>
-                {title}
-              </AppText>
-            )}
-            {picture && (
-              <View style={[styles.picture, goBack && styles.besideBack]}>{picture}</View>
-            )}
-          </View>
+          {(goBack || title) && (
+            <View style={[layout.row, styles.header, isCramped && styles.crampedHeader]}>
+              {goBack && (
+                <IconButton icon="chevron-back" label={t('common.back')} onPress={goBack} />
+              )}
+              {title !== undefined && (
+                <AppText headingLevel={1} variant="title" style={layout.fill}>
+                  {title}
+                </AppText>
+              )}
+            </View>
+          )}
           {children}
           <View style={[styles.footer, { paddingTop: edge, paddingBottom: bottom + edge }]}>
             {actions}
@@ -92,8 +91,6 @@ function StepDots({ current }: { current: SetupStep }): ReactElement {
 const styles = StyleSheet.create({
   header: { paddingHorizontal: space.side, paddingTop: space.side, paddingBottom: space.xs },
   crampedHeader: { paddingTop: space.xs, paddingBottom: 0 },
-  picture: { flex: 1, alignItems: 'center' },
-  besideBack: { marginRight: TOUCH_TARGET + space.md },
   footer: {
     gap: space.sm,
     paddingHorizontal: space.side,

@@ -1,10 +1,10 @@
 import { router, useFocusEffect, useNavigation } from 'expo-router';
 import { useRoute } from 'expo-router/react-navigation';
-import { useCallback } from 'react';
+import { useCallback, useState } from 'react';
 import { BackHandler, Platform } from 'react-native';
 
-import { nextMissingStep, screenBefore, type SetupStep } from '@/services/rules/setup';
-import { currentSnapshot, useSnapshotValue } from '@/stores/tracking';
+import { screenBefore, stepAfter, type SetupStep } from '@/services/rules/setup';
+import { currentSnapshot, useSnapshotValue, useTracking } from '@/stores/tracking';
 
 const TABS_ROUTE = '(main)';
 
@@ -13,17 +13,28 @@ export function goToDashboard(): void {
   router.replace('/dashboard');
 }
 
-/** Leads from a permission step to the next missing step, or else to the tab that the user left. */
+/** A write that starts to fail holds the step, so that its banner is seen. The next tap goes on. */
+export async function storeAndContinue(
+  store: () => Promise<void>,
+  goOn: () => void,
+): Promise<void> {
+  const wasFailing = useTracking.getState().storageProblem !== null;
+  await store();
+  if (wasFailing || useTracking.getState().storageProblem === null) goOn();
+}
+
+/** Leads from a permission step to the next step, or else to the tab that the user left. */
 export function useContinue(step: SetupStep): () => void {
   const navigation = useNavigation();
+  // Fixed for the visit, so that after Back it leads to the same step again.
+  const [next] = useState(() => stepAfter(currentSnapshot(), step));
   return () => {
     if (!navigation.isFocused()) return;
     const routes = navigation.getState()?.routes ?? [];
     const cameFromTabs = routes[0]?.name === TABS_ROUTE;
     // Only the Disclosure starts set-up. The overlay step, opened from a tab, is one setting.
     const standsAlone = step === 'overlay' && routes.at(-2)?.name === TABS_ROUTE;
-    const next = standsAlone ? undefined : nextMissingStep(currentSnapshot(), step);
-    if (next) router.navigate(`/${next}`);
+    if (next && !standsAlone) router.navigate(`/${next}`);
     else if (cameFromTabs) router.dismissAll();
     else goToDashboard();
   };

@@ -1,16 +1,19 @@
 import { useIsFocused } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 
-import type { Snapshot } from '@/services/rules/snapshot';
+import { isTrackingOn, type Snapshot } from '@/services/rules/snapshot';
+import { systemPages } from '@/stores/systemPages';
 import { currentSnapshot, tracker, useSnapshotValue } from '@/stores/tracking';
 
 import { useOnReturn } from '../shell/useOnReturn';
 
-interface Permission {
-  isGranted: (snapshot: Snapshot) => boolean;
-  openSettings: () => Promise<void>;
-  onGranted: () => void;
-}
+const PERMISSIONS = {
+  disclosure: { isGranted: isTrackingOn, openSettings: systemPages.accessibility },
+  overlay: {
+    isGranted: ({ status }: Snapshot) => status.overlayPermission,
+    openSettings: systemPages.overlay,
+  },
+};
 
 interface PermissionTrip {
   isGranted: boolean;
@@ -21,7 +24,11 @@ interface PermissionTrip {
 }
 
 /** A trip to system settings. The permission is checked at every return, until it is granted. */
-export function usePermissionTrip(permission: Permission): PermissionTrip {
+export function usePermissionTrip(
+  step: keyof typeof PERMISSIONS,
+  goOn: () => void,
+): PermissionTrip {
+  const permission = PERMISSIONS[step];
   const isFocused = useIsFocused();
   const isGranted = useSnapshotValue(permission.isGranted);
   const [wasRefused, setRefused] = useState(false);
@@ -36,7 +43,7 @@ export function usePermissionTrip(permission: Permission): PermissionTrip {
     void tracker.refresh();
     if (!permission.isGranted(currentSnapshot())) return false;
     isAwaited.current = false;
-    permission.onGranted();
+    goOn();
     return true;
   };
 

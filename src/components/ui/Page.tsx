@@ -1,6 +1,5 @@
-import { LinearGradient } from 'expo-linear-gradient';
 import type { PropsWithChildren, ReactElement, Ref } from 'react';
-import { KeyboardAvoidingView, ScrollView, StyleSheet } from 'react-native';
+import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, radius, space } from '@/design/tokens';
@@ -16,7 +15,7 @@ export function Page({ children }: PropsWithChildren): ReactElement {
       onStartShouldSetResponderCapture={rememberTap}
       style={[styles.page, { paddingTop: top, paddingLeft: left, paddingRight: right }]}
     >
-      <LinearGradient colors={[`${colors.emerald}22`, `${colors.emerald}08`]} style={styles.glow} />
+      <View style={styles.glow} />
       {children}
     </KeyboardAvoidingView>
   );
@@ -35,13 +34,15 @@ export function PageScroll(props: PropsWithChildren<{ ref?: Ref<ScrollView> }>):
 
 const styles = StyleSheet.create({
   page: { flex: 1, backgroundColor: colors.page, overflow: 'hidden' },
+  // Its centre lies past the screen's edge, or its foot would show as a flat line.
   glow: {
     position: 'absolute',
-    top: -150,
-    right: -130,
-    width: 300,
-    height: 300,
+    top: -250,
+    right: -330,
+    width: 480,
+    height: 480,
     borderRadius: radius.pill,
+    backgroundColor: `${colors.emerald}14`,
   },
   content: { padding: space.side, gap: space.lg },
 });

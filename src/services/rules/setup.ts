@@ -11,15 +11,17 @@ const IS_DONE: Record<SetupStep, (snapshot: Snapshot) => boolean> = {
   limits: ({ settings }) => settings.limitsSavedAt !== null,
 };
 
-export function nextMissingStep(snapshot: Snapshot, after?: SetupStep): SetupStep | undefined {
-  const ahead = SETUP_STEPS.slice(after ? SETUP_STEPS.indexOf(after) + 1 : 0);
-  return ahead.find((step) => !IS_DONE[step](snapshot));
+/** The first set-up passes through every step, as Back does. Later, only the missing ones are shown. */
+export function stepAfter(snapshot: Snapshot, step: SetupStep): SetupStep | undefined {
+  const ahead = SETUP_STEPS.slice(SETUP_STEPS.indexOf(step) + 1);
+  return ahead.find((next) => isFirstSetup(snapshot) || !IS_DONE[next](snapshot));
 }
 
-/** Someone who said "Not now", or turned the service off, gets the Dashboard and its banner instead. */
+/** An unfinished first set-up resumes, unless "Not now" has left tracking off. */
 export function stepAtLaunch(snapshot: Snapshot): SetupStep | undefined {
-  if (snapshot.status.onboardingDone && !isTrackingOn(snapshot)) return undefined;
-  return nextMissingStep(snapshot);
+  const isUnderWay = isFirstSetup(snapshot) && isTrackingOn(snapshot);
+  if (snapshot.status.onboardingDone && !isUnderWay) return undefined;
+  return SETUP_STEPS.find((step) => !IS_DONE[step](snapshot));
 }
 
 export function isFirstSetup(snapshot: Snapshot): boolean {
