@@ -43,6 +43,7 @@ test('the timeline reads as a story', () => {
     [],
   );
   expect(status).toBe(0);
+  expect(lines.map((line) => line.trim())).toContain('9.000 s  reminder: 5 swipes left');
   expect(lines.slice(-3).map((line) => line.trim())).toEqual([
     '19.000 s  swipes today: 10',
     '19.000 s  Wall up',
@@ -53,13 +54,20 @@ test('the timeline reads as a story', () => {
 test('a missed expectation is named and fails the run, and the tolerances hold', () => {
   const expecting = (expected) =>
     asText([{ monitored: [FEED], swipeLimit: 10, expect: expected }, flings(1000, 10)]);
-  expect(replay([expecting({ swipes: 10, seconds: 19, wall: [[18_750, null]] })]).status).toBe(0);
+  const inTime = { swipes: 10, seconds: 19, wall: [[18_750, null]], reminders: [8750, 15_000] };
+  expect(replay([expecting(inTime)]).status).toBe(0);
   const { status, stderr } = replay([
     expecting({ swipes: 9, seconds: 20, wall: [[19_001, null]], best: 0 }),
+    ...[[8749, 15_000], [9001, 15_000], [9000]].map((reminders) => expecting({ reminders })),
   ]);
   expect([status, stderr.match(/expected \w+/g)]).toEqual([
     1,
-    ['expected swipes', 'expected seconds', 'expected wall'],
+    [
+      'expected swipes',
+      'expected seconds',
+      'expected wall',
+      ...Array(3).fill('expected reminders'),
+    ],
   ]);
 });
 

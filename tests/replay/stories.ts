@@ -151,6 +151,35 @@ export const STORIES = {
       ],
     },
   },
+  'reminders come before the Wall, and their own window changes nothing': {
+    lines: [
+      { monitored: [FEED], swipeLimit: 24 },
+      [open(0), flings(1000, 12)],
+      at(23_900, 'window', {
+        package: 'self',
+        class: 'android.widget.FrameLayout',
+        window: 'card',
+      }),
+      flings(25_000, 12),
+    ],
+    outcome: {
+      swipes: 24,
+      seconds: 47,
+      reminders: [23_000, 35_000, 37_000],
+      wall: [[47_000, null]],
+    },
+  },
+  'minutes bring reminders with no event, and so does a late return': {
+    lines: [
+      { monitored: [FEED], minutesLimit: 20 },
+      [focus(0), open(0), at(16 * MINUTE, 'screen_off')],
+      [at(HOUR, 'screen_on'), at(2 * HOUR, 'end')],
+    ],
+    outcome: {
+      reminders: [10 * MINUTE, 15 * MINUTE, HOUR, HOUR + 3 * MINUTE],
+      wall: [[HOUR + 4 * MINUTE, null]],
+    },
+  },
   'Recents takes the Wall down, though its event comes before the focus goes': {
     lines: [
       TEN,
