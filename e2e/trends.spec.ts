@@ -1,17 +1,30 @@
 import { expect, INSTAGRAM, test, TIKTOK } from './support/user';
 
 const SWIPES = 'Daily swipe limit';
+const MINUTES = 'Daily minutes limit (optional)';
+const RED = '#EF4444';
 const DAY = 86_400_000;
 
-const chart = (user) => user.app.getByRole('img', { name: /^Swipes per day/ });
+const chart = (user) => user.app.getByRole('img', { name: /^\w+ per day/ });
 const previous = (user) => user.app.getByRole('button', { name: 'Previous week' });
+
+const drawn = (user, id, attribute) =>
+  user.app
+    .getByTestId(id)
+    .evaluateAll((all, name) => all.map((el) => el.getAttribute(name)), attribute);
+
+async function deleteHistory(user) {
+  await user.openSetting('Delete all history');
+  await user.tap('Continue', user.dialog);
+  await user.tap('Delete for good', user.dialog);
+}
 
 async function setLimit(user, limit) {
   await user.openSetting('Limits');
   await user.saveLimits({ [SWIPES]: limit });
 }
 
-test('the arrows stop at the first week and at this one', async ({ user }) => {
+test('the arrows stop at the first week and at this one, where the tab opens', async ({ user }) => {
   await user.setUp();
   await user.scrollFor(TIKTOK, 12);
   await user.wait(7 * DAY);
@@ -23,11 +36,11 @@ test('the arrows stop at the first week and at this one', async ({ user }) => {
   await expect(chart(user)).toHaveAccessibleName(/Monday: 12 swipes.*Sunday: 0 swipes/);
   await expect(previous(user)).toBeDisabled();
 
-  await user.openSetting('Delete all history');
-  await user.tap('Continue', user.dialog);
-  await user.tap('Delete for good', user.dialog);
+  await user.tab('Dashboard');
   await user.tab('Trends');
   await user.sees('This week');
+  await deleteHistory(user);
+  await user.tab('Trends');
   await expect(previous(user)).toBeDisabled();
 });
 
@@ -40,17 +53,26 @@ test('each day is drawn under its own limit', async ({ user }) => {
   await setLimit(user, 300);
   await user.skipToTomorrow();
   await user.tab('Trends');
-  await user.sees('Daily limit: 150, then 50, then 300');
-  const heights = (id, attribute) =>
-    user.app
-      .getByTestId(id)
-      .evaluateAll((all, name) => all.map((el) => Number(el.getAttribute(name))), attribute);
-  const [lines, [, topOfFifty, base]] = [
-    await heights('limit-line', 'y1'),
-    await heights('day-bar', 'y'),
-  ];
+  await expect(user.app.getByTestId('limit-label')).toHaveText(['150', '50', 'Limit 300']);
+  const lines = await drawn(user, 'limit-line', 'y1');
+  const [, topOfFifty, base] = await drawn(user, 'day-bar', 'y');
   const swipesAt = (y) => Math.round((50 * (base - y)) / (base - topOfFifty));
   expect(lines.map(swipesAt)).toEqual([150, 50, 300]);
+});
+
+test('a very high limit does not flatten the bars', async ({ user }) => {
+  await user.setUp();
+  await user.scrollFor(TIKTOK, 100);
+  await user.tab('Trends');
+  const [height] = await drawn(user, 'day-bar', 'height');
+  await user.skipToTomorrow();
+  await setLimit(user, 2000);
+  await user.skipToTomorrow();
+  await setLimit(user, 150);
+  await user.tab('Trends');
+  await expect(user.app.getByTestId('limit-label')).toHaveText(['150', '2,000', 'Limit 150']);
+  expect(await drawn(user, 'day-bar', 'height')).toEqual([height, '0', '0']);
+  expect(await drawn(user, 'limit-line', 'stroke-dasharray')).toEqual([null, '2 3', null]);
 });
 
 test('days before set-up, with a Wall, and with tracking off are marked', async ({ user }) => {
@@ -62,12 +84,19 @@ test('days before set-up, with a Wall, and with tracking off are marked', async 
   await user.flip('Accessibility service');
   await user.tab('Trends');
   await expect(chart(user)).toHaveAccessibleName(
-    'Swipes per day. Monday: No history for this day. Tuesday: 10 swipes, limit 10, Limit reached. ' +
-      'Wednesday: limit 10, Tracking was off',
+    'Swipes per day. Monday: No history. Tuesday: 10 swipes, Limit 10, Limit reached. ' +
+      'Wednesday: Limit 10, Tracking off',
   );
-  await expect(chart(user).locator('svg')).toHaveText('––1010––');
-  await expect(user.app.getByTestId('limit-line')).toHaveCount(2);
-  for (const mark of ['No history for this day', 'Limit reached', 'Tracking was off'])
+  await expect(user.app.getByTestId('day-caption')).toHaveText([
+    /^Mon\D$/,
+    /^Tue10/,
+    /^Wed\D$/,
+    'Thu',
+    'Fri',
+    'Sat',
+    'Sun',
+  ]);
+  for (const mark of ['No history', 'Tue: Daily limit reached', 'Tracking off'])
     await user.sees(mark);
 });
 
@@ -77,36 +106,89 @@ test('a day on which the service has not run shows no count', async ({ user }) =
   await user.setPhone({ service: 'stalled' });
   await user.skipToTomorrow();
   await user.tab('Trends');
-  await expect(chart(user)).toHaveAccessibleName(/Tuesday: limit 150, Tracking was off$/);
+  await expect(chart(user)).toHaveAccessibleName(/Tuesday: Limit 150, Tracking off$/);
   await user.wait(7 * DAY);
   await user.sees('Tracking was off for some or all of it.');
 });
 
-test('swipes from an allowance are drawn apart from those that the limit counts', async ({
+test('an empty week says that tracking is off', async ({ user }) => {
+  await user.launch();
+  await user.tap('Not now');
+  await user.tab('Trends');
+  await user.sees('No scrolling recorded this week');
+  await user.sees('Tracking is off.');
+});
+
+test('a day deleted behind the Wall has no history', async ({ user }) => {
+  await user.setUp({ limits: { [SWIPES]: 10 } });
+  await user.scrollFor(TIKTOK, 10);
+  await deleteHistory(user);
+  await user.skipToTomorrow();
+  await user.scrollFor(TIKTOK, 3);
+  await user.tab('Trends');
+  await expect(chart(user)).toHaveAccessibleName(/Monday: No history\. Tuesday: 3 swipes/);
+  await expect(user.app.getByText(/limit reached/i).filter({ visible: true })).toHaveCount(0);
+});
+
+test('an allowance is drawn apart, until it fails the day and the whole bar is red', async ({
   user,
 }) => {
   await user.setUp({ apps: ['TikTok', 'Instagram'], limits: { [SWIPES]: 10, TikTok: 50 } });
   await user.scrollFor(TIKTOK, 15);
   await user.scrollFor(INSTAGRAM, 5);
   await user.tab('Trends');
-  await user.sees('Swipes from an app’s own allowance');
-  const height = async (id) => Number(await user.app.getByTestId(id).getAttribute('height'));
+  await user.sees('Allowance');
+  const height = async (id) => Number(await drawn(user, id, 'height'));
   expect(await height('allowance-bar')).toBeCloseTo(4 * (await height('day-bar')));
+  await user.scrollFor(TIKTOK, 35);
+  await user.skipToTomorrow();
+  await user.sees('Mon: TikTok’s limit reached');
+  await expect(user.app.getByTestId('allowance-bar')).toHaveCount(0);
+  await expect(user.app.getByTestId('day-bar').first()).toHaveAttribute('fill', RED);
 });
 
-test('a week of minutes alone shows those minutes and its Walls', async ({ user }) => {
-  await user.setUp({ apps: ['Snapchat'], limits: { 'Daily minutes limit (optional)': 20 } });
+test('a week of minutes alone leads with them', async ({ user }) => {
+  await user.setUp({ apps: ['Snapchat'], limits: { [MINUTES]: 116 } });
   for (let day = 0; day < 3; day++) {
     await user.open('Snapchat');
-    await user.wait(20 * 60_000);
+    await user.wait(116 * 60_000);
     await user.goHome();
     await user.skipToTomorrow();
   }
   await user.tab('Trends');
-  await user.sees('60 minutes in your picked apps');
-  await expect(chart(user)).toHaveAccessibleName(/(20 minutes, limit 150, Limit reached.*){3}/);
-  await expect(chart(user).getByText('20 min')).toHaveCount(3);
-  await expect(user.app).toContainText('Snapchat60 minutesNo swipes');
+  await expect(user.app.getByTestId('week-total')).toContainText('Time5 h 48 min');
+  await expect(chart(user)).toHaveAccessibleName(/(116 minutes, Limit 116, Limit reached.*){3}/);
+  await user.sees('Mon, Tue, Wed: Minutes limit reached');
+  await expect(user.app.getByText(/(0|No) swipes/).filter({ visible: true })).toHaveCount(0);
+});
+
+test('at 320 px the figures keep apart, the legend is one row, and no date breaks', async ({
+  user,
+  page,
+}) => {
+  await user.launch();
+  await user.wait(302 * DAY);
+  await user.setUp({ apps: ['TikTok', 'Instagram'], limits: { TikTok: 2000 } });
+  for (let day = 0; day < 3; day++) {
+    await user.scrollFor(TIKTOK, 1400);
+    await user.skipToTomorrow();
+  }
+  await user.flip('Accessibility service');
+  await user.wait(3 * DAY);
+  await user.tab('Trends');
+  await user.tap('Previous week');
+  await page.setViewportSize({ width: 320, height: 640 });
+  const boxes = (locator) =>
+    locator.evaluateAll((all) => all.map((el) => el.getBoundingClientRect().toJSON()));
+  await expect.poll(async () => (await chart(user).boundingBox()).width).toBeLessThan(260);
+  for (const figure of ['1,400', '1.9h']) {
+    const [first, second] = await boxes(chart(user).getByText(figure));
+    expect(second.left - first.right).toBeGreaterThan(3);
+  }
+  const entries = await boxes(user.app.getByTestId('legend').locator('> *'));
+  expect(entries.map(({ top }) => top)).toEqual(Array(3).fill(entries[0].top));
+  const label = await user.text('27 Dec 2027 – 2 Jan 2028').textContent();
+  expect(label.split(' ')).toHaveLength(3);
 });
 
 test('an app keeps its colour from week to week, and the shares add up', async ({ user }) => {

@@ -18,7 +18,7 @@ export default function Dashboard(): ReactElement {
         <AppText headingLevel={1} variant="display">
           {t('dashboard.title')}
         </AppText>
-        <ProtectionBanner />
+        <ProtectionBanner snapshot={snapshot} />
         <StorageBanner />
         <Reveal order={0}>
           <HeroCard snapshot={snapshot} />

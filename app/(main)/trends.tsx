@@ -1,22 +1,23 @@
 import { useMemo, useState, type ReactElement } from 'react';
 
+import { useIsInView } from '@/components/shell/useIsInView';
 import { WeekCards } from '@/components/trends/WeekCards';
 import { WeekStepper } from '@/components/trends/WeekStepper';
 import { AppText } from '@/components/ui/AppText';
 import { Page, PageScroll } from '@/components/ui/Page';
 import { t } from '@/i18n';
 import { addDays, mondayOf } from '@/services/rules/calendar';
-import { firstMonday, weekOf } from '@/services/rules/week';
+import { firstMonday } from '@/services/rules/week';
 import { useSnapshot } from '@/stores/tracking';
 
 export default function Trends(): ReactElement {
   const snapshot = useSnapshot();
-  const { today, otherDays, settings } = snapshot;
+  const { today, otherDays } = snapshot;
   const [weeksBack, setWeeksBack] = useState(0);
   const first = useMemo(() => firstMonday(otherDays, today.date), [otherDays, today.date]);
   const monday = addDays(mondayOf(today.date), -7 * weeksBack);
-  // A deletion can take away the week that was being shown.
-  if (monday < first) setWeeksBack(0);
+  // The tab always opens on this week.
+  if (!useIsInView() && weeksBack > 0) setWeeksBack(0);
   return (
     <Page>
       <PageScroll>
@@ -29,7 +30,7 @@ export default function Trends(): ReactElement {
           today={today.date}
           onStep={(weeks) => setWeeksBack(weeksBack - weeks)}
         />
-        <WeekCards week={weekOf(snapshot, monday)} settings={settings} />
+        <WeekCards records={snapshot} monday={monday} />
       </PageScroll>
     </Page>
   );

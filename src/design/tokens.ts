@@ -10,6 +10,7 @@ export const colors = {
   control: '#6E7681',
   emerald: '#10B981',
   emeraldTint: '#10B98126',
+  emeraldDim: '#12785A',
   /** `textSoft` is too dim on a tinted card. */
   textOnTint: '#B1BAC4',
   teal: '#14B8A6',

@@ -1,7 +1,12 @@
 import { LinearGradient } from 'expo-linear-gradient';
-import type { PropsWithChildren, ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
+import { useEffect, useRef, type PropsWithChildren, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import Animated, {
+  useAnimatedStyle,
+  useSharedValue,
+  withSequence,
+  withTiming,
+} from 'react-native-reanimated';
 
 import { BRAIN_CRACKS, BRAIN_SHAPES } from '@/design/brain';
 import { colors, healthColors, radius } from '@/design/tokens';
@@ -11,7 +16,8 @@ import { bandOf, crackCount } from '@/services/rules/health';
 import { BrainDrawing } from './BrainDrawing';
 
 const SIZE = 216;
-const FADE = { duration: 600 };
+const FADE = { duration: 200 };
+const JOLT_DEGREES = [-4, 3, 0];
 
 /** Reanimated skips to the end of the fade when the system asks for reduced motion. */
 function Layer(props: PropsWithChildren<{ shown: boolean; testID: string }>): ReactElement {
@@ -28,8 +34,17 @@ export function Brain({ health, muted }: { health: number; muted?: boolean }): R
     band: t(`dashboard.bands.${muted ? 'grey' : band}`),
     cracks: t('dashboard.cracks', { count: cracks }),
   });
+  const tilt = useSharedValue(0);
+  const jolt = useAnimatedStyle(() => ({ transform: [{ rotate: `${tilt.get()}deg` }] }));
+  const cracksBefore = useRef(cracks);
+  useEffect(() => {
+    if (cracks > cracksBefore.current) {
+      tilt.set(withSequence(...JOLT_DEGREES.map((angle) => withTiming(angle, { duration: 50 }))));
+    }
+    cracksBefore.current = cracks;
+  }, [cracks, tilt]);
   return (
-    <View accessible role="img" aria-label={spoken} style={styles.brain}>
+    <Animated.View accessible role="img" aria-label={spoken} style={[styles.brain, jolt]}>
       {Object.entries({ ...healthColors, grey: colors.control }).map(([name, color]) => (
         <Layer key={name} testID={`brain-${name}`} shown={name === (muted ? 'grey' : band)}>
           <LinearGradient colors={[`${color}40`, `${color}0A`]} style={styles.glow} />
@@ -41,7 +56,7 @@ export function Brain({ health, muted }: { health: number; muted?: boolean }): R
           <BrainDrawing shapes={shapes} color={colors.page} />
         </Layer>
       ))}
-    </View>
+    </Animated.View>
   );
 }
 

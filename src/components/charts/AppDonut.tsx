@@ -7,6 +7,7 @@ import { t } from '@/i18n';
 import { sumUsage, wholeMinutes, type Usage } from '@/services/rules/day';
 import { wholePercents } from '@/services/rules/percents';
 
+import { formatDuration } from './duration';
 import { AppText } from '../ui/AppText';
 import { layout } from '../ui/layout';
 
@@ -33,11 +34,12 @@ export function AppDonut({ slices }: { slices: Slice[] }): ReactElement {
           <View style={layout.fill}>
             <AppText>{slice.name}</AppText>
             <AppText variant="small" color={colors.textSoft}>
-              {t('units.minutes', { count: wholeMinutes(slice) })}
+              {formatDuration(wholeMinutes(slice))}
             </AppText>
           </View>
           <AppText variant="strong" style={styles.share}>
-            {t('trends.share', { count: slice.swipes, percent: percents[index] || '<1' })}
+            {slice.swipes > 0 &&
+              t('trends.share', { count: slice.swipes, percent: percents[index] || '<1' })}
           </AppText>
         </View>
       ))}

@@ -1,31 +1,46 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg, { Defs, G, Line, LinearGradient, Rect, Stop, Text } from 'react-native-svg';
+import Svg, { Defs, G, Line, LinearGradient, Rect, Stop } from 'react-native-svg';
 
-import { colors, space, typeScale } from '@/design/tokens';
+import { colors, space } from '@/design/tokens';
 import { formatDate, formatNumber, t } from '@/i18n';
 import { datesOfWeek } from '@/services/rules/calendar';
-import type { WeekDay } from '@/services/rules/week';
+import { DEFAULT_LIMITS } from '@/services/rules/limits';
+import type { Week, WeekDay } from '@/services/rules/week';
 
 import { DayMarkIcon } from './DayMarkIcon';
+import { formatShortDuration } from './duration';
+import { LimitLines } from './LimitLines';
 import { AppText } from '../ui/AppText';
 
-const HEIGHT = 180;
-const TOP = 22;
+const HEIGHT = 190;
+/** Above the scale there is room for a limit that is too high for it. */
+const TOP = 36;
 const BASE = HEIGHT - 2;
 const BAR_SHARE = 0.56;
 const GRID = [0, 0.5, 1];
-const { fontFamily, fontSize } = typeScale.tab;
 
-export function DailyBars({ days, monday }: { days: WeekDay[]; monday: string }): ReactElement {
+type Unit = 'swipes' | 'minutes';
+
+interface Props {
+  week: Week;
+  unit: Unit;
+  /** The limit for the days still to come. */
+  nextLimit: number | null;
+}
+
+export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): ReactElement {
   const [width, setWidth] = useState(0);
-  const most = Math.max(1, ...days.flatMap((day) => [day.swipes, day.limit ?? 0]));
-  const yOf = (swipes: number): number => BASE - ((BASE - TOP) * swipes) / most;
+  const dates = datesOfWeek(monday);
+  const limits = dates.map((_, index) => (days[index] ? limitOf(days[index], unit) : nextLimit));
+  const most = topOfScale(Math.max(...days.map((day) => day[unit])), limits);
+  const yOf = (count: number): number => BASE - ((BASE - TOP) * count) / most;
+  const spoken = [t(`trends.daily.${unit}`), ...days.map((day) => describeDay(day, unit))];
   return (
     <View
       accessible
       role="img"
-      aria-label={[t('trends.daily'), ...days.map(describeDay)].join('. ')}
+      aria-label={spoken.join('. ')}
       onLayout={(event) => setWidth(event.nativeEvent.layout.width)}
     >
       <Svg width={width} height={HEIGHT}>
@@ -38,126 +53,87 @@ export function DailyBars({ days, monday }: { days: WeekDay[]; monday: string })
         {GRID.map((share) => yOf(share * most)).map((y) => (
           <Line key={y} x2={width} y1={y} y2={y} stroke={colors.outline} strokeDasharray="4 4" />
         ))}
-        {days.map((day, index) => (
-          <Column key={day.date} day={day} x={(index * width) / 7} width={width / 7} yOf={yOf} />
-        ))}
+        {days.map(({ date, mark, allowanceSwipes, [unit]: count }, index) => {
+          const x = ((index + (1 - BAR_SHARE) / 2) * width) / 7;
+          const bar = (testID: string, size: number, fill: string): ReactElement => (
+            <Rect
+              {...{ testID, x, fill }}
+              y={yOf(size)}
+              width={(BAR_SHARE * width) / 7}
+              height={BASE - yOf(size)}
+              rx={4}
+            />
+          );
+          if (mark === 'limitReached') return <G key={date}>{bar('day-bar', count, colors.red)}</G>;
+          return (
+            <G key={date}>
+              {allowanceSwipes > 0 && bar('allowance-bar', count, colors.emeraldDim)}
+              {bar('day-bar', count - allowanceSwipes, 'url(#bar)')}
+            </G>
+          );
+        })}
+        <LimitLines limits={limits} dayWidth={width / 7} yOf={yOf} />
       </Svg>
       <View style={styles.captions}>
-        {datesOfWeek(monday).map((date, index) => (
-          <Caption
-            key={date}
-            date={date}
-            day={days[index]}
-            hasMarks={days.some((day) => day.mark)}
-          />
+        {dates.map((date, index) => (
+          <View key={date} testID="day-caption" style={styles.caption}>
+            <Caption>{formatDate(date, 'weekdayShort')}</Caption>
+            {days[index] && <Figures day={days[index]} unit={unit} />}
+          </View>
         ))}
       </View>
     </View>
   );
 }
 
-interface ColumnProps {
-  day: WeekDay;
-  x: number;
-  width: number;
-  yOf: (swipes: number) => number;
+function limitOf(day: WeekDay, unit: Unit): number | null {
+  return unit === 'swipes' ? day.limit : day.minutesLimit;
 }
 
-function Column({ day, x, width, yOf }: ColumnProps): ReactElement {
-  const { swipes, allowanceSwipes, limit, mark } = day;
-  const bar = { x: x + (width * (1 - BAR_SHARE)) / 2, width: width * BAR_SHARE, rx: 4 };
-  const [top, limitedTop] = [yOf(swipes), yOf(swipes - allowanceSwipes)];
-  const figure = isCountUnknown(day) ? '–' : formatNumber(swipes);
-  const text = {
-    x: x + width / 2,
-    y: top - 6,
-    textAnchor: 'middle',
-    fontFamily,
-    fontSize,
-  } as const;
+/** A limit far above every bar is left off the scale, since it would flatten them. */
+function topOfScale(tallestBar: number, limits: (number | null)[]): number {
+  const reach = Math.max(3 * tallestBar, DEFAULT_LIMITS.swipes);
+  const known = limits.filter((limit) => limit !== null);
+  const withinReach = known.filter((limit) => limit <= reach);
+  const areAllTooHigh = known.length > 0 && withinReach.length === 0;
+  return areAllTooHigh ? reach : Math.max(1, tallestBar, ...withinReach);
+}
+
+function Figures({ day, unit }: { day: WeekDay; unit: Unit }): ReactElement {
+  const color = day.mark === 'limitReached' ? colors.redText : colors.text;
+  const time = formatShortDuration(day.minutes);
+  const figure = unit === 'swipes' ? formatNumber(day.swipes) : time;
   return (
-    <G>
-      {allowanceSwipes > 0 && (
-        <Rect
-          testID="allowance-bar"
-          {...bar}
-          y={top}
-          height={BASE - top}
-          fill="none"
-          stroke={colors.textSoft}
-        />
-      )}
-      <Rect
-        testID="day-bar"
-        {...bar}
-        y={limitedTop}
-        height={BASE - limitedTop}
-        fill={mark === 'limitReached' ? colors.red : 'url(#bar)'}
-      />
-      {limit !== null && (
-        <Line
-          testID="limit-line"
-          x1={x}
-          x2={x + width}
-          y1={yOf(limit)}
-          y2={yOf(limit)}
-          stroke={colors.orange}
-          strokeWidth={2}
-        />
-      )}
-      {/* A halo keeps the figure readable where it crosses the limit line. */}
-      <Text {...text} stroke={colors.card} strokeWidth={5}>
-        {figure}
-      </Text>
-      <Text {...text} fill={colors.text}>
-        {figure}
-      </Text>
-    </G>
+    <>
+      {!isCountUnknown(day) && <Caption color={color}>{figure}</Caption>}
+      {unit === 'swipes' && day.minutes > 0 && <Caption>{time}</Caption>}
+      {day.mark && <DayMarkIcon mark={day.mark} />}
+    </>
   );
 }
 
-interface CaptionProps {
-  date: string;
-  /** Undefined for a day still to come. */
-  day: WeekDay | undefined;
-  /** Keeps room for a mark, so that the minutes line up. */
-  hasMarks: boolean;
-}
-
-function Caption({ date, day, hasMarks }: CaptionProps): ReactElement {
-  return (
-    <View style={styles.caption}>
-      <AppText variant="tab" color={colors.textSoft} maxFontSizeMultiplier={1.2}>
-        {formatDate(date, 'weekdayShort')}
-      </AppText>
-      <View style={hasMarks && styles.mark}>{day?.mark && <DayMarkIcon mark={day.mark} />}</View>
-      {day && day.minutes > 0 && (
-        <AppText variant="tab" centered maxFontSizeMultiplier={1.2}>
-          {t('trends.minutesShort', { count: day.minutes })}
-        </AppText>
-      )}
-    </View>
-  );
+function Caption(props: { color?: string; children: string }): ReactElement {
+  return <AppText variant="tab" color={colors.textSoft} maxFontSizeMultiplier={1.2} {...props} />;
 }
 
 /** A zero would say that the user held back, when nothing was counting. */
-function isCountUnknown({ swipes, mark }: WeekDay): boolean {
-  return swipes === 0 && (mark === 'noRecord' || mark === 'trackingOff');
+function isCountUnknown({ swipes, minutes, mark }: WeekDay): boolean {
+  return swipes + minutes === 0 && mark !== null;
 }
 
-function describeDay(day: WeekDay): string {
-  const { date, swipes, minutes, limit, mark } = day;
+function describeDay(day: WeekDay, unit: Unit): string {
+  const { date, minutes, mark } = day;
+  const limit = limitOf(day, unit);
   const parts = [
-    !isCountUnknown(day) && t('units.swipes', { count: swipes }),
-    minutes > 0 && t('units.minutes', { count: minutes }),
-    limit !== null && t('trends.limitSpoken', { limit }),
+    !isCountUnknown(day) && t(`units.${unit}`, { count: day[unit] }),
+    unit === 'swipes' && minutes > 0 && t('units.minutes', { count: minutes }),
+    limit !== null && t('trends.limit', { limit }),
     mark && t(`trends.marks.${mark}`),
   ];
   return `${formatDate(date, 'weekday')}: ${parts.filter(Boolean).join(', ')}`;
 }
 
 const styles = StyleSheet.create({
-  captions: { flexDirection: 'row', marginTop: space.xs },
+  captions: { flexDirection: 'row', marginTop: space.sm },
   caption: { flex: 1, alignItems: 'center', gap: 2 },
-  mark: { height: 18 },
 });

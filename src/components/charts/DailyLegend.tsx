@@ -2,43 +2,34 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { colors } from '@/design/tokens';
-import { formatNumber, t } from '@/i18n';
+import { t } from '@/i18n';
 import type { WeekDay } from '@/services/rules/week';
 
 import { DayMarkIcon } from './DayMarkIcon';
-import { Pair } from '../ui/Pair';
+import { AppText } from '../ui/AppText';
 
-/** Explains only what this week's chart shows. */
-export function DailyLegend({ days }: { days: WeekDay[] }): ReactElement {
-  const known = days.map((day) => day.limit).filter((limit) => limit !== null);
-  const limits = known.filter((limit, index) => limit !== known[index - 1]).map(formatNumber);
-  const marks = new Set(days.map((day) => day.mark).filter((mark) => mark !== null));
+/** Explains only what this week's chart shows. Failed days have lines of their own. */
+export function DailyLegend({ days }: { days: WeekDay[] }): ReactElement | null {
+  const marks = days
+    .filter((day) => day.mark !== 'limitReached')
+    .flatMap((day) => [day.mark, day.allowanceSwipes > 0 ? ('allowance' as const) : null])
+    .filter((mark) => mark !== null);
+  if (marks.length === 0) return null;
   return (
-    <>
-      {limits.length > 0 && (
-        <Pair
-          lead={<View style={styles.limit} />}
-          name={t('trends.limit', { limits: limits.join(t('trends.then')) })}
-        />
-      )}
-      {days.some((day) => day.allowanceSwipes > 0) && (
-        <Pair lead={<View style={styles.allowance} />} name={t('trends.allowance')} />
-      )}
-      {[...marks].map((mark) => (
-        <Pair key={mark} lead={<DayMarkIcon mark={mark} />} name={t(`trends.marks.${mark}`)} />
+    <View testID="legend" style={styles.legend}>
+      {[...new Set(marks)].map((mark) => (
+        <View key={mark} style={styles.entry}>
+          <DayMarkIcon mark={mark} />
+          <AppText variant="tab" color={colors.textSoft}>
+            {t(`trends.marks.${mark}`)}
+          </AppText>
+        </View>
       ))}
-    </>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  limit: { width: 16, height: 2, backgroundColor: colors.orange },
-  allowance: {
-    width: 10,
-    height: 18,
-    marginHorizontal: 3,
-    borderRadius: 3,
-    borderWidth: 1,
-    borderColor: colors.textSoft,
-  },
+  legend: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-evenly' },
+  entry: { flexDirection: 'row', alignItems: 'center', gap: 2 },
 });

@@ -3,15 +3,15 @@ import type { ReactElement } from 'react';
 import { colors } from '@/design/tokens';
 import type { DayMark } from '@/services/rules/week';
 
-import { Icon, type IconName } from '../ui/Icon';
+import { Icon } from '../ui/Icon';
 
-const ICONS: Record<DayMark, IconName> = {
-  limitReached: 'lock-closed',
-  trackingOff: 'pause-circle-outline',
-  noRecord: 'ellipse-outline',
-};
+const ICONS = {
+  limitReached: { name: 'lock-closed', color: colors.redText },
+  trackingOff: { name: 'pause-circle-outline', color: colors.textSoft },
+  noRecord: { name: 'remove', color: colors.textSoft },
+  allowance: { name: 'square', color: colors.emeraldDim },
+} as const;
 
-export function DayMarkIcon({ mark }: { mark: DayMark }): ReactElement {
-  const color = mark === 'limitReached' ? colors.redText : colors.textSoft;
-  return <Icon name={ICONS[mark]} color={color} size={16} />;
+export function DayMarkIcon({ mark }: { mark: DayMark | 'allowance' }): ReactElement {
+  return <Icon {...ICONS[mark]} size={14} />;
 }

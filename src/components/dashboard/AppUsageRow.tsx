@@ -1,9 +1,9 @@
-import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
+import { needsMinutesLimit } from '@/services/rules/knownApps';
 import { useIsInstalled } from '@/stores/installedApps';
 
 import type { AppRow } from './appRows';
@@ -11,68 +11,49 @@ import { Meter } from './Meter';
 import { describeWaiting } from '../limits/describeWaiting';
 import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
-import { Button } from '../ui/Button';
 import { Icon } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
 export const AppUsageRow = memo(function AppUsageRow(row: AppRow): ReactElement {
-  const { packageName, label, swipes, block, ownLimit, ownLeft = 0, unlimited } = row;
+  const { packageName, label, swipes, block, ownLimit } = row;
   const isInstalled = useIsInstalled(packageName);
+  const status = block ?? (isInstalled ? row.unpick : 'notInstalled');
   const waiting = describeWaiting(row.ownLimitTomorrow, 'own');
+  const note = status ? t(`dashboard.apps.${status}`) : !ownLimit && waiting;
   return (
     <View role="group" aria-label={label} style={styles.row}>
       <View accessible style={layout.row}>
         <AppIcon packageName={packageName} label={label} size={40} />
         <View style={layout.fill}>
           <AppText variant="strong">{label}</AppText>
-          <Note color={colors.textSoft}>
-            {t('dashboard.apps.usage', {
-              swipes: t('units.swipes', { count: swipes }),
-              minutes: t('units.minutes', { count: row.minutes }),
-            })}
-          </Note>
-          {block && <Note color={colors.redText}>{t(`dashboard.apps.${block}`)}</Note>}
-          {!isInstalled && <Note color={colors.textSoft}>{t('picker.notInstalled')}</Note>}
-          {!row.isPicked && <Note>{t('picker.unpickWaits')}</Note>}
-          {!ownLimit && waiting && <Note>{waiting}</Note>}
+          <AppText variant="small" color={colors.textSoft}>
+            {describeUsage(row)}
+          </AppText>
+          {note && (
+            <AppText variant="small" color={block ? colors.redText : colors.orange}>
+              {note}
+            </AppText>
+          )}
         </View>
-        {block && (
-          <Icon name={block === 'blocked' ? 'lock-closed' : 'lock-open'} color={colors.redText} />
-        )}
+        {block === 'blocked' && <Icon name="lock-closed" color={colors.redText} />}
       </View>
       {ownLimit !== undefined && (
         <Meter
           name={t(row.hasAllowance ? 'dashboard.apps.allowance' : 'dashboard.apps.ownLimit')}
-          use={{ kind: 'own', apps: [packageName], limit: ownLimit, used: swipes, left: ownLeft }}
+          use={{ limit: ownLimit, used: swipes }}
           waiting={waiting}
         />
-      )}
-      {unlimited && isInstalled && (
-        <>
-          <Note>{t(`dashboard.apps.${unlimited}`)}</Note>
-          <Button
-            look="secondary"
-            label={t('dashboard.apps.setMinutes')}
-            onPress={() => router.navigate('/limits')}
-          />
-        </>
       )}
     </View>
   );
 });
 
-function Note({
-  color = colors.orange,
-  children,
-}: {
-  color?: string;
-  children: string;
-}): ReactElement {
-  return (
-    <AppText variant="small" color={color}>
-      {children}
-    </AppText>
-  );
+/** An app whose feed reports no swipes leads with its minutes, and never claims "0 swipes". */
+function describeUsage(row: AppRow): string {
+  const swipes = t('units.swipes', { count: row.swipes });
+  const minutes = t('units.minutes', { count: row.minutes });
+  if (!needsMinutesLimit(row.packageName)) return `${swipes} · ${minutes}`;
+  return row.swipes > 0 ? `${minutes} · ${swipes}` : minutes;
 }
 
 const styles = StyleSheet.create({

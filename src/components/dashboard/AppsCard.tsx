@@ -4,19 +4,22 @@ import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
 import { countedUsage, hasWall, sumUsage, type Day } from '@/services/rules/day';
 import { needsMinutesLimit } from '@/services/rules/knownApps';
-import { protectionGap, type Snapshot } from '@/services/rules/snapshot';
+import type { Snapshot } from '@/services/rules/snapshot';
 
 import { appRows } from './appRows';
 import { AppUsageRow } from './AppUsageRow';
+import { useLimitedApps, useProtectionGap } from './brainState';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 
 export function AppsCard({ snapshot }: { snapshot: Snapshot }): ReactElement | null {
   const rows = appRows(snapshot);
+  const hasCountableApp = !useLimitedApps().every(needsMinutesLimit);
+  const canTry = useProtectionGap() === null && hasCountableApp;
   if (rows.length === 0) return null;
   return (
     <Card title={t('dashboard.apps.title')}>
-      {awaitsFirstSwipe(snapshot) && (
+      {canTry && awaitsFirstSwipe(snapshot) && (
         <AppText color={colors.textSoft}>{t('dashboard.apps.firstSwipe')}</AppText>
       )}
       {rows.map((row) => (
@@ -26,9 +29,7 @@ export function AppsCard({ snapshot }: { snapshot: Snapshot }): ReactElement | n
   );
 }
 
-function awaitsFirstSwipe(snapshot: Snapshot): boolean {
-  const { today, otherDays } = snapshot;
-  if (protectionGap(snapshot) || today.terms.apps.every(needsMinutesLimit)) return false;
+function awaitsFirstSwipe({ today, otherDays }: Snapshot): boolean {
   return hasNoSwipes(today) && [...otherDays.values()].every(hasNoSwipes);
 }
 

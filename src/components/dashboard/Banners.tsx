@@ -1,35 +1,46 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { t } from '@/i18n';
-import { protectionGap, type ProtectionGap } from '@/services/rules/snapshot';
+import { inSentence, t } from '@/i18n';
+import { hasWall } from '@/services/rules/day';
+import { labelOf } from '@/services/rules/settings';
+import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
+import { isUnlimited } from '@/services/rules/unlimitedApps';
 import { systemPages } from '@/stores/systemPages';
-import { useSnapshotValue, useTracking } from '@/stores/tracking';
+import { useTracking } from '@/stores/tracking';
 
+import { useLimitedApps, useProtectionGap } from './brainState';
 import { StorageRemedy } from '../shell/StorageRemedy';
 import { Button } from '../ui/Button';
 import { Notice } from '../ui/Notice';
 
-const REMEDIES: Record<ProtectionGap, () => void> = {
-  trackingOff: () => router.navigate('/disclosure'),
-  noApps: () => router.navigate('/picker'),
-  stalled: systemPages.accessibility,
-  needsOverlay: () => router.navigate('/overlay'),
-  wallRefused: systemPages.accessibility,
-};
+const BANNERS = {
+  trackingOff: { tone: 'warning', remedy: () => router.navigate('/disclosure') },
+  noApps: { tone: 'warning', remedy: () => router.navigate('/picker') },
+  noneInstalled: { tone: 'warning', remedy: () => router.navigate('/picker') },
+  unlimited: { tone: 'warning', remedy: () => router.navigate('/limits') },
+  stalled: { tone: 'error', remedy: systemPages.accessibility },
+  needsOverlay: { tone: 'error', remedy: () => router.navigate('/overlay') },
+  wallRefused: { tone: 'error', remedy: systemPages.accessibility },
+} as const;
 
-export function ProtectionBanner(): ReactElement | null {
-  const gap = useSnapshotValue(protectionGap);
+export function ProtectionBanner({ snapshot }: { snapshot: Snapshot }): ReactElement | null {
+  const { today, settings } = snapshot;
+  const unlimitedApp = useLimitedApps().find((app) => isUnlimited(today, app));
+  const problem = useProtectionGap() ?? (unlimitedApp ? 'unlimited' : null);
+  if (!problem) return null;
+  // After "Not now" the service may still be on, and a Wall that is up holds.
+  const isStillBlocking = problem === 'trackingOff' && hasWall(today) && wallHolds(snapshot);
   return (
-    gap && (
-      <Notice
-        tone={gap === 'trackingOff' || gap === 'noApps' ? 'warning' : 'error'}
-        title={t(`attention.${gap}.title`)}
-        body={t(`attention.${gap}.body`)}
-      >
-        <Button label={t(`attention.${gap}.action`)} onPress={REMEDIES[gap]} />
-      </Notice>
-    )
+    <Notice
+      tone={BANNERS[problem].tone}
+      title={t(`attention.${problem}.title`, {
+        app: inSentence(labelOf(settings, unlimitedApp ?? '')),
+      })}
+      body={t(isStillBlocking ? 'attention.trackingOff.wallHolds' : `attention.${problem}.body`)}
+    >
+      <Button label={t(`attention.${problem}.action`)} onPress={BANNERS[problem].remedy} />
+    </Notice>
   );
 }
 

@@ -3,45 +3,57 @@ import { StyleSheet, View } from 'react-native';
 
 import { colors, healthColors, radius, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { countedUsage, hasWall, sumUsage, type Today } from '@/services/rules/day';
+import { countedUsage, hasWall, sumUsage } from '@/services/rules/day';
 import { bandOf, healthOf } from '@/services/rules/health';
 import { limitUsage } from '@/services/rules/limitUsage';
-import type { Snapshot } from '@/services/rules/snapshot';
+import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
 import { hasUnlimitedUse } from '@/services/rules/unlimitedApps';
 
-import { useIsProtected } from './brainState';
+import { useProtectionGap } from './brainState';
+import { limitLine } from './limitLine';
 import { Meter } from './Meter';
+import { useShownBrain } from './useShownBrain';
 import { Brain } from '../brain/Brain';
 import { describeWaiting } from '../limits/describeWaiting';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { layout } from '../ui/layout';
 
-export function HeroCard({ snapshot: { today, settings } }: { snapshot: Snapshot }): ReactElement {
-  const isProtected = useIsProtected();
-  const health = healthOf(today);
+export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
+  const { today, settings } = snapshot;
+  const isProtected = useProtectionGap() === null;
+  const { health, muted } = useShownBrain(today.date, healthOf(today), !isProtected);
   const band = bandOf(health);
-  const caveat = isProtected ? caveatFor(today) : 'unprotected';
+  const caveat = caveatFor(snapshot, isProtected);
+  const line = limitLine(snapshot, isProtected);
   const use = limitUsage(today);
   const waiting = waitingChanges(today.terms.limits, settings.limits);
   // When every app has its own allowance, the daily limit applies to none, and the rows have the meters.
-  const isSharedUnused = use.swipes.apps.length === 0 && use.own.size > 0;
+  const isSharedUnused = use.swipes.apps.length === 0 && use.swipes.used === 0 && use.own.size > 0;
   const allSwipes = sumUsage(countedUsage(today).values()).swipes;
   return (
     <Card style={styles.hero}>
-      <Brain health={health} muted={!isProtected} />
+      <Brain health={health} muted={muted} />
       <View accessible style={[layout.row, styles.reading]}>
         <AppText testID="health" variant="giant">
           {health}
         </AppText>
         <View style={styles.verdict}>
           <AppText color={colors.textSoft}>{t('dashboard.health')}</AppText>
-          <AppText variant="heading" color={caveat ? colors.orange : healthColors[band]}>
+          <AppText
+            variant={caveat ? 'strong' : 'heading'}
+            color={caveat ? colors.orange : healthColors[band]}
+          >
             {t(`dashboard.${caveat ?? band}`)}
           </AppText>
         </View>
       </View>
+      {line && (
+        <AppText testID="limit-summary" variant="lead" centered style={styles.line}>
+          {line}
+        </AppText>
+      )}
       <Meter
         icon="swap-vertical"
         name={t(
@@ -49,7 +61,7 @@ export function HeroCard({ snapshot: { today, settings } }: { snapshot: Snapshot
             ? 'dashboard.sharedSwipes'
             : 'dashboard.swipes',
         )}
-        use={isSharedUnused ? { ...use.swipes, limit: Infinity, used: allSwipes } : use.swipes}
+        use={isSharedUnused ? { limit: Infinity, used: allSwipes } : use.swipes}
         waiting={describeWaiting(waiting.swipes)}
       />
       <Meter
@@ -62,10 +74,14 @@ export function HeroCard({ snapshot: { today, settings } }: { snapshot: Snapshot
   );
 }
 
+type Caveat = 'unprotected' | 'stillBlocked' | 'partlyCounted';
+
 /** Why the word for this health would mislead. */
-function caveatFor(today: Today): 'stillBlocked' | 'partlyCounted' | null {
-  if (today.blocks.overLimit) return null;
-  if (hasWall(today)) return 'stillBlocked';
+function caveatFor(snapshot: Snapshot, isProtected: boolean): Caveat | null {
+  const { today } = snapshot;
+  if (isProtected && today.blocks.overLimit) return null;
+  if (hasWall(today) && wallHolds(snapshot)) return 'stillBlocked';
+  if (!isProtected) return 'unprotected';
   return hasUnlimitedUse(today) ? 'partlyCounted' : null;
 }
 
@@ -73,4 +89,5 @@ const styles = StyleSheet.create({
   hero: { borderRadius: radius.hero, padding: space.side },
   reading: { justifyContent: 'center', flexWrap: 'wrap', rowGap: 0 },
   verdict: { maxWidth: 150 },
+  line: { paddingBottom: space.lg, borderBottomWidth: 1, borderBottomColor: colors.outline },
 });

@@ -1,10 +1,9 @@
-import { countedUsage, NO_USAGE, wholeMinutes } from '@/services/rules/day';
+import { countedUsage, isUsed, NO_USAGE, wholeMinutes } from '@/services/rules/day';
 import { hasOwnAllowance } from '@/services/rules/limits';
 import { limitUsage } from '@/services/rules/limitUsage';
-import { labelOf, pickedPackages } from '@/services/rules/settings';
-import { monitoredApps, wallHolds, type Snapshot } from '@/services/rules/snapshot';
+import { labelOf } from '@/services/rules/settings';
+import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
-import { whyUnlimited } from '@/services/rules/unlimitedApps';
 
 /** Plain values only, so that a swipe redraws just the rows that it changes. */
 export interface AppRow {
@@ -12,12 +11,10 @@ export interface AppRow {
   label: string;
   swipes: number;
   minutes: number;
-  isPicked: boolean;
   block: 'blocked' | 'notBlocked' | null;
-  unlimited: ReturnType<typeof whyUnlimited>;
+  unpick: 'unpickWaits' | 'unpicked' | null;
   hasAllowance: boolean;
   ownLimit?: number;
-  ownLeft?: number;
   /** Undefined if it stays as it is, and null if it will be removed. */
   ownLimitTomorrow?: number | null;
 }
@@ -28,22 +25,24 @@ export function appRows(snapshot: Snapshot): AppRow[] {
   const usage = countedUsage(today);
   const { own } = limitUsage(today);
   const waiting = waitingChanges(today.terms.limits, settings.limits).own;
-  const picked = new Set(pickedPackages(settings));
   const block = wallHolds(snapshot) ? 'blocked' : 'notBlocked';
-  const rows = monitoredApps(snapshot).map(({ packageName }): AppRow => {
+  const rows = settings.apps.flatMap(({ packageName, enabled }): AppRow | [] => {
     const used = usage.get(packageName) ?? NO_USAGE;
+    const isLimited = today.terms.apps.includes(packageName);
+    const isBlocked = today.blocks.apps.has(packageName);
+    // An app that was unpicked today keeps its row, so that the rows add up to the top card.
+    if (!isLimited && !isBlocked && !isUsed(used)) return [];
+    const unpick = isLimited ? 'unpickWaits' : 'unpicked';
     return {
       packageName,
       label: labelOf(settings, packageName),
       swipes: used.swipes,
       minutes: wholeMinutes(used),
-      isPicked: picked.has(packageName),
-      block: today.blocks.apps.has(packageName) ? block : null,
-      unlimited: whyUnlimited(today, packageName),
+      block: isBlocked ? block : null,
+      unpick: enabled ? null : unpick,
       hasAllowance: hasOwnAllowance(today.terms.limits, packageName),
       ownLimit: own.get(packageName)?.limit,
-      ownLeft: own.get(packageName)?.left,
-      ownLimitTomorrow: picked.has(packageName) ? waiting.get(packageName) : undefined,
+      ownLimitTomorrow: enabled ? waiting.get(packageName) : undefined,
     };
   });
   return rows.sort(

@@ -2,59 +2,79 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { appColor, colors } from '@/design/tokens';
-import { formatNumber, t } from '@/i18n';
+import { formatDate, formatNumber, t, type CopyKey } from '@/i18n';
+import { mondayOf } from '@/services/rules/calendar';
 import { isUsed, wholeMinutes } from '@/services/rules/day';
+import { dayOn, type Records } from '@/services/rules/records';
 import { labelOf, type Settings } from '@/services/rules/settings';
-import type { Week } from '@/services/rules/week';
+import { isTrackingOn } from '@/services/rules/snapshot';
+import { weekOf, type Week } from '@/services/rules/week';
 
 import { AppDonut, type Slice } from '../charts/AppDonut';
 import { DailyBars } from '../charts/DailyBars';
 import { DailyLegend } from '../charts/DailyLegend';
+import { formatDuration } from '../charts/duration';
+import { describeFailure } from '../dashboard/limitLine';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { EmptyState } from '../ui/EmptyState';
 
-export function WeekCards({ week, settings }: { week: Week; settings: Settings }): ReactElement {
+export function WeekCards({ records, monday }: { records: Records; monday: string }): ReactElement {
+  const week = weekOf(records, monday);
   if (!isUsed(week.total)) {
+    const body = t(whyEmpty(week, records));
     return (
       <Card>
-        <EmptyState
-          icon="stats-chart-outline"
-          title={t('trends.empty')}
-          body={t(
-            week.days.some((day) => day.mark === 'trackingOff')
-              ? 'trends.emptyAndOff'
-              : 'trends.emptyHint',
-          )}
-        />
+        <EmptyState icon="stats-chart-outline" title={t('trends.empty')} body={body} />
       </Card>
     );
   }
-  const slices = slicesOf(week, settings);
+  const unit = week.total.swipes > 0 ? 'swipes' : 'minutes';
+  const failures = describeFailures(week, records);
+  const time = formatDuration(wholeMinutes(week.total));
   return (
     <>
-      <Card accessible style={styles.total}>
+      <Card testID="week-total" accessible style={styles.total}>
         <AppText variant="label" color={colors.textSoft} centered>
-          {t('trends.total')}
+          {t(`trends.total.${unit}`)}
         </AppText>
         <AppText variant="figure" centered>
-          {formatNumber(week.total.swipes)}
+          {unit === 'swipes' ? formatNumber(week.total.swipes) : time}
         </AppText>
         <AppText color={colors.textSoft} centered>
-          {t('trends.time', { minutes: t('units.minutes', { count: wholeMinutes(week.total) }) })}
+          {t(`trends.caption.${unit}`, { time })}
         </AppText>
       </Card>
-      <Card title={t('trends.daily')}>
-        <DailyBars days={week.days} monday={week.monday} />
+      <Card title={t(`trends.daily.${unit}`)}>
+        <DailyBars week={week} unit={unit} nextLimit={records.settings.limits[unit]} />
         <DailyLegend days={week.days} />
+        {failures.length > 0 && (
+          <AppText variant="small" color={colors.redText} centered>
+            {failures.join('\n')}
+          </AppText>
+        )}
       </Card>
-      {slices.length > 0 && (
-        <Card title={t('trends.byApp')}>
-          <AppDonut slices={slices} />
-        </Card>
-      )}
+      <Card title={t('trends.byApp')}>
+        <AppDonut slices={slicesOf(week, records.settings)} />
+      </Card>
     </>
   );
+}
+
+function whyEmpty({ monday, days }: Week, records: Records): CopyKey {
+  if (monday === mondayOf(records.today.date) && !isTrackingOn(records)) return 'trends.isOff';
+  return days.some((day) => day.mark === 'trackingOff') ? 'trends.wasOff' : 'trends.emptyHint';
+}
+
+/** One line for each limit that failed a day, such as "Mon, Thu: Minutes limit reached". */
+function describeFailures({ days }: Week, records: Records): string[] {
+  const weekdaysByReason = new Map<string, string[]>();
+  for (const { date } of days.filter((day) => day.mark === 'limitReached')) {
+    const reason = describeFailure(dayOn(records, date), records.settings);
+    const weekday = formatDate(date, 'weekdayShort');
+    weekdaysByReason.set(reason, [...(weekdaysByReason.get(reason) ?? []), weekday]);
+  }
+  return [...weekdaysByReason].map(([reason, names]) => `${names.join(', ')}: ${reason}`);
 }
 
 function slicesOf({ apps, expired }: Week, settings: Settings): Slice[] {

@@ -43,8 +43,9 @@ export function WeekStepper({ monday, firstMonday, today, onStep }: Props): Reac
 function describeWeek(monday: string, today: string): string {
   const sunday = addDays(monday, 6);
   const [fromYear, toYear, thisYear] = [monday, sunday, today].map((date) => date.slice(0, 4));
+  const unbroken: typeof formatDate = (...date) => formatDate(...date).replaceAll(' ', '\u00a0');
   return t('trends.range', {
-    from: formatDate(monday, fromYear === toYear ? 'dayMonth' : 'dayMonthYear'),
-    to: formatDate(sunday, fromYear === thisYear ? 'dayMonth' : 'dayMonthYear'),
+    from: unbroken(monday, fromYear === toYear ? 'dayMonth' : 'dayMonthYear'),
+    to: unbroken(sunday, fromYear === thisYear ? 'dayMonth' : 'dayMonthYear'),
   });
 }

@@ -24,6 +24,7 @@ export interface WeekDay {
   minutes: number;
   /** That day's shared swipe limit, where it is known. */
   limit: number | null;
+  minutesLimit: number | null;
   mark: DayMark | null;
 }
 
@@ -74,17 +75,18 @@ function weekDayOf(day: Day, mark: DayMark | null): WeekDay {
     allowanceSwipes: limits ? swipesInApps - sharedSwipes(day.usage, limits) : 0,
     minutes: wholeMinutes(total),
     limit: limits?.swipes ?? null,
+    minutesLimit: limits?.minutes ?? null,
     mark,
   };
 }
 
 function markOf(day: Day, records: Records): DayMark | null {
   const { today, status } = records;
+  // No limit is reached without use, so a failed day with none has lost its history too.
+  if ((day.deletions > 0 || day.blocks.overLimit) && !isUsed(totalUsage(day))) return 'noRecord';
   if (day.blocks.overLimit) return 'limitReached';
   const isTracked = status.trackingSince !== null && day.date >= status.trackingSince;
   if (!isTracked && day.usage.size === 0) return 'noRecord';
-  const setback = day === today ? streakSetback(records) : null;
-  return day.trackingOff || setback === 'trackingOff' || setback === 'neverRan'
-    ? 'trackingOff'
-    : null;
+  const isFreezing = day === today && isTracked && streakSetback(records) !== null;
+  return day.trackingOff || isFreezing ? 'trackingOff' : null;
 }
