@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
 
-import { LimitsActions } from '@/components/limits/LimitsActions';
 import { LimitsFields } from '@/components/limits/LimitsFields';
 import { useLimitsForm } from '@/components/limits/useLimitsForm';
-import { LeaveGuard } from '@/components/setup/LeaveGuard';
 import { goToDashboard } from '@/components/setup/navigation';
+import { SaveActions } from '@/components/setup/SaveActions';
 import { StepFrame } from '@/components/setup/StepFrame';
 import { t } from '@/i18n';
 
@@ -14,10 +13,17 @@ export default function Limits(): ReactElement {
     <StepFrame
       step="limits"
       title={t('limits.title')}
-      actions={<LimitsActions form={form} onSaved={goToDashboard} />}
+      actions={
+        <SaveActions
+          summary={form.summary}
+          error={form.errors && t('limits.notSaved')}
+          hasChanges={form.hasChanges}
+          save={form.save}
+          onSaved={goToDashboard}
+        />
+      }
     >
       <LimitsFields form={form} />
-      <LeaveGuard hasChanges={form.hasChanges} />
     </StepFrame>
   );
 }

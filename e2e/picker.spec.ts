@@ -1,7 +1,7 @@
 import { appsNamed, names, openPicker, openPickerWith } from './support/picker';
 import { expect, test, TIKTOK } from './support/user';
 
-const UNPICK_WAITS = 'Stays limited until tomorrow';
+const UNPICK_WAITS = 'Unpicking TikTok waits until tomorrow.';
 
 test('short-video apps come first, none is on, and toggling moves nothing', async ({ user }) => {
   await openPicker(user);
@@ -97,10 +97,10 @@ test('behind a Wall, an unpicked app stops tomorrow', async ({ user }) => {
   await user.openSetting('Picked apps');
   await user.row('TikTok').click();
   await expect(user.row('TikTok')).not.toBeChecked();
-  await expect(user.row('TikTok')).toContainText(UNPICK_WAITS);
+  await expect(user.summary).toContainText(UNPICK_WAITS);
   await user.row('Browser').click();
   await user.row('Browser').click();
-  await expect(user.row('Browser')).not.toContainText(UNPICK_WAITS);
+  await expect(user.summary).not.toContainText('Browser');
   await user.tap('Save');
   await user.saveLimits({});
   await user.sees('Stays limited until tomorrow');
@@ -111,14 +111,31 @@ test('behind a Wall, an unpicked app stops tomorrow', async ({ user }) => {
   await user.sees('0/10');
 });
 
-test('Snapchat says that it needs minutes, and Limits suggests them', async ({ user }) => {
-  await openPicker(user);
-  await user.row(/Snapchat.*Spotlight needs a minutes limit/).click();
+test('past halfway, a newly picked app says that it can’t be unpicked', async ({ user }) => {
+  await user.setUp({ limits: { 'Daily swipe limit': 10 } });
+  await user.scrollFor(TIKTOK, 4);
+  await user.openSetting('Picked apps');
+  await user.row('News').click();
+  await expect(user.summary).toBeHidden();
+  await user.scrollFor(TIKTOK, 1);
+  await expect(user.summary).toContainText('News can’t be unpicked today.');
+});
+
+test('a slow save shows progress, and keeps a row that was switched meanwhile', async ({
+  user,
+}) => {
+  await user.setUp();
+  await user.openSetting('Picked apps');
+  await user.row('News').click();
+  const release = await user.holdDisk();
   await user.tap('Save');
-  const suggestion = user.app.getByText('Add a minutes limit');
-  await expect(suggestion).toBeVisible();
-  await user.field('Daily minutes limit (optional)').fill('20');
-  await expect(suggestion).toBeHidden();
+  await user.tap('Saving…');
+  await user.row('Photos').click();
+  await release();
+  await user.sees('Save');
+  await expect(user.row('Photos')).toBeChecked();
+  await user.tap('Save');
+  for (const app of ['News', 'Photos']) await expect(user.field(app)).toBeVisible();
 });
 
 test('with 2,000 apps, few rows exist and only those get icons', async ({ user, page }) => {
@@ -165,10 +182,10 @@ test('behind the Wall, picking more apps warns by name before it blocks them', a
   await expect(user.row('TikTok')).toBeChecked();
   await expect(user.banner).toBeHidden();
   await user.row('News').click();
-  await expect(user.banner).toContainText('Saving blocks News until tomorrow.');
+  await expect(user.banner).toContainText('Daily limit of 10 reached: blocks News until tomorrow.');
   await user.row('Instagram').click();
   await user.row('Browser').click();
-  await expect(user.banner).toContainText('until tomorrow: Instagram, Browser and News.');
+  await expect(user.banner).toContainText('blocks Instagram, Browser and News until');
   await user.row('Browser').click();
   await user.tap('Save and block now');
   await user.isOn('Set your limits');
@@ -181,7 +198,7 @@ test('Limits names the apps that saving would block', async ({ user }) => {
   await user.scrollFor(TIKTOK, 30);
   await user.openSetting('Limits');
   await user.field('Daily swipe limit').fill('30');
-  await expect(user.banner).toContainText(/until tomorrow: (TikTok and News|News and TikTok)/);
+  await expect(user.banner).toContainText('blocks TikTok and News until tomorrow');
 });
 
 test('coming back shows what was installed and removed, and keeps the choices', async ({
@@ -204,7 +221,7 @@ test('coming back shows what was installed and removed, and keeps the choices', 
   await user.sees('3 apps picked');
 });
 
-test('picked apps follow the short-video apps, and stay put when toggled', async ({ user }) => {
+test('picked apps come first, and stay put when toggled', async ({ user }) => {
   const many = Array.from({ length: 467 }, (_, i) => [`org.many.a${i}`, `App ${100 + i}`]);
   const picked = Array.from({ length: 9 }, (_, i) => `App ${150 + 50 * i}`);
   await openPickerWith(user, { [TIKTOK]: 'TikTok', ...Object.fromEntries(many) });
@@ -217,7 +234,7 @@ test('picked apps follow the short-video apps, and stay put when toggled', async
 
   await user.openSetting('Picked apps');
   const firstRows = async () => (await names(user)).slice(0, 12);
-  const order = ['TikTok', ...picked, 'App 100', 'App 101'];
+  const order = [...picked, 'TikTok', 'App 100', 'App 101'];
   await expect.poll(firstRows).toEqual(order);
   await expect(user.row('App 150')).toBeInViewport();
   await user.row('App 150').click();
@@ -248,7 +265,7 @@ test('a row that is switched off says that it must wait only past halfway', asyn
   await user.scrollFor(TIKTOK, 4);
   await user.openSetting('Picked apps');
   await user.row('TikTok').click();
-  await expect(user.row('TikTok')).not.toContainText(UNPICK_WAITS);
+  await expect(user.summary).toBeHidden();
   await user.scrollFor(TIKTOK, 1);
-  await expect(user.row('TikTok')).toContainText(UNPICK_WAITS);
+  await expect(user.summary).toContainText(UNPICK_WAITS);
 });

@@ -16,6 +16,7 @@ test('search takes words in any order, a shown package, and other keyboards', as
     ['music youtube', 'YouTube Music'],
     ['ديجي كالا', 'دیجی‌کالا'],
     ['めるかり', 'メルカリ'],
+    ['com.kouzoh.mercari', 'メルカリ'],
     ['samsung', 'Calendar'],
   ]) {
     await user.app.getByRole('searchbox').fill(query);

@@ -16,6 +16,7 @@ export class User {
     this.phone = page.getByRole('complementary', { name: 'Pretend phone' });
     this.wall = this.phone.getByRole('alertdialog', { name: 'The Wall' });
     this.dialog = page.getByRole('dialog');
+    this.summary = this.app.getByTestId('save-summary').filter({ visible: true });
     this.banner = this.app.getByRole('alert');
   }
 
@@ -158,6 +159,22 @@ export class User {
       globalThis.realWrite ??= FileSystemSyncAccessHandle.prototype.write;
       FileSystemSyncAccessHandle.prototype.write = broken ? () => 0 : realWrite;
     }, isBroken);
+  }
+
+  /** Makes SQLite's requests wait, until the returned function is called. */
+  async holdDisk() {
+    await this.page.evaluate(() => {
+      const { postMessage } = Worker.prototype;
+      const held = [];
+      Worker.prototype.postMessage = function (...message) {
+        held.push(() => postMessage.apply(this, message));
+      };
+      globalThis.releaseDisk = () => {
+        Worker.prototype.postMessage = postMessage;
+        held.forEach((send) => send());
+      };
+    });
+    return () => this.page.evaluate(() => releaseDisk());
   }
 
   skipToTomorrow() {

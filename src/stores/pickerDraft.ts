@@ -15,7 +15,7 @@ interface PickerDraft {
   /** Reads the phone's apps, and follows every later reading until the result is called. */
   followInstalledApps(): () => void;
   toggle(app: LaunchableApp): void;
-  /** Whether the apps were accepted. */
+  /** False if the apps were refused, or a row was switched during the write. */
   save(): Promise<boolean>;
 }
 
@@ -64,8 +64,9 @@ export function createPickerDraft(): PickerStore {
     async save() {
       const apps = pickedRows(get()).map(({ packageName, label }) => ({ packageName, label }));
       set({ wasRefused: apps.length === 0 });
-      if (apps.length > 0) await tracker.saveApps(apps);
-      return apps.length > 0;
+      if (apps.length === 0) return false;
+      await tracker.saveApps(apps);
+      return !differsFromSaved(currentSnapshot(), get().picked);
     },
   }));
 }

@@ -28,11 +28,11 @@ describe('the app list', () => {
     new Set(['org.y', 'com.snapchat.android']),
   );
 
-  test('has each app once, short-video apps first, then those picked earlier, each by name', () => {
+  test('has each app once, those picked earlier first, then short-video apps, each by name', () => {
     expect(labels(apps)).toEqual([
       'Snapchat',
-      'Vidéos',
       'zebra',
+      'Vidéos',
       'Éclair',
       'Gone',
       'İzle',
@@ -52,6 +52,11 @@ describe('the app list', () => {
     ['you tube', ['Vidéos']],
     ['shorts youtube', ['Vidéos']],
     ['google', []],
+    ['com.google.android.youtube', ['Vidéos']],
+    [' Com. Google. android\u200b', ['Vidéos']],
+    ['ｏｒｇ．ｚ', ['Éclair']],
+    ['.android', ['Snapchat', 'Vidéos']],
+    ['.', []],
     ['light', []],
     ['(.*', []],
   ])('searching for %j finds %j', (query, found) => {
@@ -91,11 +96,20 @@ describe('search', () => {
     expect(labels(searchApps(listOf('Gmail', 'Mail'), 'mail'))).toEqual(['Mail', 'Gmail']);
   });
 
-  test('looks in a package name only where the row shows it', () => {
+  test('looks in a package name only where the row shows it, or the query has a dot', () => {
     const apps = listOf('Notes', 'Notes', 'Clock');
     const found = (query) => searchApps(apps, query).map((app) => app.packageName);
     expect(found('notes APP1')).toEqual(['org.app1']);
-    expect(found('org.app')).toEqual(['org.app0', 'org.app1']);
+    expect(found('app2')).toEqual([]);
+    expect(found('org.app')).toEqual(['org.app0', 'org.app1', 'org.app2']);
+  });
+
+  test('puts names before packages, and shows a package that matched', () => {
+    const found = searchApps(listOf('Clock', 'Wiki.org'), 'org.');
+    expect(found.map((app) => [app.label, app.showsPackage])).toEqual([
+      ['Wiki.org', false],
+      ['Clock', true],
+    ]);
   });
 
   test('finds any app by its own name', () => {
@@ -114,7 +128,7 @@ describe('two names', () => {
     ['ปี', 'ปู'],
   ])('%s and %s are different words', (a, b) => {
     const apps = listOf(a, b);
-    expect(apps.map((app) => app.hasNamesake)).toEqual([false, false]);
+    expect(apps.map((app) => app.showsPackage)).toEqual([false, false]);
     expect(labels(searchApps(apps, a))).toEqual([a]);
   });
 
@@ -123,7 +137,7 @@ describe('two names', () => {
     ['Café', 'Cafe\u0301'],
     ['Notes', 'No\u200btes'],
   ])('%s and %s are namesakes', (a, b) => {
-    expect(listOf(a, b).map((app) => app.hasNamesake)).toEqual([true, true]);
+    expect(listOf(a, b).map((app) => app.showsPackage)).toEqual([true, true]);
   });
 });
 

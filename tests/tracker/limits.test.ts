@@ -1,3 +1,5 @@
+import { proposedLimits } from '@/services/rules/saving';
+
 import { phone } from '../support/freshPhone';
 import { A, B, C, MINUTE } from '../support/TestPhone';
 
@@ -175,7 +177,7 @@ describe('changes', () => {
     phone.scroll(A, 3);
     await phone.limit({ own });
     expect([phone.use.swipes, phone.waiting]).toEqual([
-      { apps: [A, B], used: 3, limit: 10, left: 7 },
+      { kind: 'swipes', apps: [A, B], used: 3, limit: 10, left: 7 },
       {},
     ]);
     expect(phone.swipesUntilWall(A)).toBe(7);
@@ -238,6 +240,52 @@ describe('lowering the shared limit', () => {
     await phone.limit({ swipes: 100 });
     await phone.limit({ swipes: 30 });
     expect(savedOwn()).toEqual({ [A]: 30 });
+  });
+});
+
+describe('an app with no swipes to count', () => {
+  const SNAPCHAT = 'com.snapchat.android';
+  const proposed = () => proposedLimits(phone.snapshot).minutes;
+
+  test('brings 60 minutes each time it is picked, until the limits are saved', async () => {
+    await phone.setUp();
+    expect(proposed()).toBe(null);
+    await phone.pick(A, SNAPCHAT);
+    await phone.pick(B, SNAPCHAT);
+    await phone.restart();
+    expect([proposed(), phone.limitsToday.minutes]).toEqual([60, null]);
+    await phone.limit({ minutes: null });
+    await phone.pick(A, SNAPCHAT);
+    expect(proposed()).toBe(null);
+    await phone.pick(A);
+    await phone.pick(A, SNAPCHAT);
+    expect(proposed()).toBe(60);
+    await phone.pick(A);
+    expect(proposed()).toBe(null);
+  });
+
+  test('leaves a minutes limit as it is', async () => {
+    await phone.setUp({ minutes: 200 });
+    await phone.pick(SNAPCHAT);
+    expect(proposed()).toBe(200);
+  });
+
+  test('brings none once 30 minutes have been used today', async () => {
+    await phone.setUp();
+    await phone.pick(A, SNAPCHAT);
+    phone.watch(A, 30 * MINUTE - 1);
+    expect(proposed()).toBe(60);
+    phone.watch(A, 1);
+    expect(proposed()).toBe(null);
+  });
+
+  test('is newly picked by the order of the saves, whatever the clock said', async () => {
+    await phone.setUp();
+    phone.moveClock(-3);
+    await phone.pick(A, SNAPCHAT);
+    expect(proposed()).toBe(60);
+    await phone.limit({ minutes: null });
+    expect(proposed()).toBe(null);
   });
 });
 

@@ -1,65 +1,67 @@
-import type { ReactElement, ReactNode, Ref } from 'react';
+import { memo, type ReactElement, type Ref } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 
 import { colors, radius, space, TOUCH_TARGET, typeScale } from '@/design/tokens';
 import { t } from '@/i18n';
-import type { InputError } from '@/services/rules/limitInput';
-import type { Range } from '@/services/rules/limits';
+import { rangeOf, type InputError } from '@/services/rules/limitInput';
 
-import type { FieldNotes } from './limitNotes';
+import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
+import { IconTile } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
-interface Props extends FieldNotes {
+interface Props {
+  field: string;
   label: string;
-  range: Range;
-  value: string;
-  onChange: (text: string) => void;
+  value?: string;
+  onChange: (field: string, text: string) => void;
+  hint?: string;
   error?: InputError;
-  /** A large number under its label. Otherwise the field is one row, which `icon` leads. */
-  large?: boolean;
-  icon?: ReactNode;
   ref?: Ref<View>;
 }
 
-export function LimitField({ ref, ...props }: Props): ReactElement {
-  const { label, range, error, effect, warning, large } = props;
-  const notes = error
-    ? [[t(`limits.${error}`, { ...range }), colors.redText]]
-    : [
-        [effect, colors.textSoft],
-        [warning, colors.orange],
-      ].filter(([text]) => text);
+/** Memoised, so that a key press doesn't redraw every app's row. */
+export const LimitField = memo(function LimitField({ ref, ...props }: Props): ReactElement {
+  const { field, label, error } = props;
+  // The daily limit is a large number under its label. The optional ones are a row each.
+  const large = field === 'swipes';
+  const problem = error && t(`limits.${error}`, { ...rangeOf(field) });
+  const note = problem && !large ? t('limits.orBlank', { problem }) : (problem ?? props.hint);
   return (
     <View ref={ref} role="group" aria-label={label} style={styles.field}>
       <View style={large ? styles.stack : layout.row}>
-        {props.icon}
+        {field === 'minutes' && <IconTile name="time-outline" />}
+        {field.includes('.') && <AppIcon packageName={field} label={label} size={36} />}
         <AppText variant={large ? 'heading' : 'strong'} style={!large && layout.fill}>
           {label}
         </AppText>
         <TextInput
           aria-label={label}
           aria-invalid={error !== undefined}
-          accessibilityHint={notes.map(([text]) => text).join(' ')}
+          accessibilityHint={note}
           inputMode="numeric"
           maxFontSizeMultiplier={large ? 1 : 1.5}
-          value={props.value}
-          onChangeText={props.onChange}
+          value={props.value ?? ''}
+          onChangeText={(text) => props.onChange(field, text)}
           placeholder={large ? undefined : t('limits.none')}
           placeholderTextColor={colors.textSoft}
           style={[styles.input, large ? styles.large : styles.small, error && styles.invalid]}
         />
       </View>
       <View aria-live="polite">
-        {notes.map(([text, color]) => (
-          <AppText key={color} variant="small" color={color} style={styles.note}>
-            {text}
+        {note !== undefined && (
+          <AppText
+            variant="small"
+            color={error ? colors.redText : colors.textSoft}
+            style={styles.note}
+          >
+            {note}
           </AppText>
-        ))}
+        )}
       </View>
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   field: { alignSelf: 'stretch' },

@@ -1,7 +1,5 @@
-import { useCallback, useState } from 'react';
+import { useCallback, useRef, useState } from 'react';
 
-import { newlyBlocked } from '@/services/rules/blocks';
-import type { Today } from '@/services/rules/day';
 import {
   fieldsOf,
   readLimits,
@@ -9,54 +7,56 @@ import {
   type LimitFields,
 } from '@/services/rules/limitInput';
 import { areSameLimits, type Limits } from '@/services/rules/limits';
-import { applyLimits } from '@/services/rules/terms';
-import { tracker, useSnapshot } from '@/stores/tracking';
+import { proposedLimits } from '@/services/rules/saving';
+import { currentSnapshot, tracker, useSnapshot } from '@/stores/tracking';
 
-/** Today as it is, and as it would be if the typed limits were saved. */
-export interface SavePreview {
-  typed: Limits;
-  before: Today;
-  after: Today;
-}
+import { summarizeLimits, type SaveSummary } from './saveSummary';
 
 export interface LimitsForm {
   fields: LimitFields<string>;
-  edit(change: Partial<LimitFields<string>>): void;
   /** The same function at every render. */
-  editOwn(packageName: string, text: string): void;
+  edit(field: string, text: string): void;
   /** Null until a save has been refused, so that a half-typed number isn't called wrong. */
-  errors: LimitFields<InputError | undefined> | null;
+  errors: LimitFields<InputError> | null;
   refusals: number;
-  preview: SavePreview;
-  /** The packages that saving would block at once. */
-  blocksNow: string[];
+  typed: Limits;
+  /** Null while a save would be refused. */
+  summary: SaveSummary | null;
   hasChanges: boolean;
-  /** Whether the limits were accepted. */
+  /** False if the limits were refused, or were edited during the write. */
   save(): Promise<boolean>;
 }
 
 export function useLimitsForm(): LimitsForm {
-  const { settings, today } = useSnapshot();
-  const [fields, setFields] = useState(() => fieldsOf(settings.limits));
+  const snapshot = useSnapshot();
+  const proposed = proposedLimits(snapshot);
+  const [fields, setFields] = useState(() => fieldsOf(proposed));
   const [refusals, setRefusals] = useState(0);
-  const { limits: typed, errors } = readLimits(fields, settings.limits);
-  const after = applyLimits(today, typed, settings, 0);
-  const editOwn = useCallback((packageName: string, text: string) => {
-    setFields((current) => ({ ...current, own: new Map(current.own).set(packageName, text) }));
+  const wasEdited = useRef(false);
+  const { limits: typed, errors } = readLimits(fields, snapshot.settings.limits);
+  const edit = useCallback((field: string, text: string) => {
+    wasEdited.current = true;
+    setFields((current) => ({ ...current, [field]: text }));
   }, []);
   return {
     fields,
-    edit: (change) => setFields({ ...fields, ...change }),
-    editOwn,
+    edit,
     errors: refusals > 0 ? errors : null,
     refusals,
-    preview: { typed, before: today, after },
-    blocksNow: errors ? [] : newlyBlocked(today, after),
-    hasChanges: errors !== null || !areSameLimits(typed, settings.limits),
+    typed,
+    summary: errors ? null : summarizeLimits(snapshot, typed),
+    hasChanges: errors !== null || !areSameLimits(typed, proposed),
     async save() {
-      if (errors) setRefusals(refusals + 1);
-      else await tracker.saveLimits(typed);
-      return errors === null;
+      if (errors) {
+        setRefusals(refusals + 1);
+        return false;
+      }
+      wasEdited.current = false;
+      const written = tracker.saveLimits(typed);
+      // An own limit may have gone down. Saving its old number again would make an allowance.
+      setFields(fieldsOf(currentSnapshot().settings.limits));
+      await written;
+      return !wasEdited.current;
     },
   };
 }

@@ -7,8 +7,8 @@ import { t } from '@/i18n';
 import { searchApps, type ListedApp } from '@/services/rules/appList';
 import type { PickerStore } from '@/stores/pickerDraft';
 
-import { AppRow } from './AppRow';
 import { EmptyList } from './EmptyList';
+import { PickerRow } from './PickerRow';
 import { SearchBox } from './SearchBox';
 import { AppText } from '../ui/AppText';
 import { SectionLabel } from '../ui/SectionLabel';
@@ -44,7 +44,7 @@ export function AppList({ draft }: { draft: PickerStore }): ReactElement {
           <SectionLabel>{item}</SectionLabel>
         </View>
       ) : (
-        <AppRow app={item} draft={draft} />
+        <PickerRow app={item} draft={draft} />
       ),
     [draft],
   );

@@ -3,12 +3,11 @@ import { useStore } from 'zustand';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
-import { blockedByPicking } from '@/services/rules/saving';
 import { useInstalledApps } from '@/stores/installedApps';
 import { differsFromSaved, pickedRows, type PickerStore } from '@/stores/pickerDraft';
 import { useSnapshot } from '@/stores/tracking';
 
-import { LeaveGuard } from '../setup/LeaveGuard';
+import { summarizeApps } from '../limits/saveSummary';
 import { SaveActions } from '../setup/SaveActions';
 import { useIsCramped } from '../setup/StepFrame';
 import { AppText } from '../ui/AppText';
@@ -24,10 +23,6 @@ export function PickerActions({ draft, onSaved }: Props): ReactElement {
   const isReady = useInstalledApps(({ phase }) => phase === 'ready');
   const isCramped = useIsCramped();
   const rows = pickedRows(state);
-  const blocked = blockedByPicking(snapshot, rows);
-  const blockedNames = rows
-    .filter((app) => blocked.includes(app.packageName))
-    .map((app) => (app.hasNamesake ? `${app.label} (${app.packageName})` : app.label));
   return (
     <>
       {!isCramped && !state.wasRefused && (
@@ -36,13 +31,13 @@ export function PickerActions({ draft, onSaved }: Props): ReactElement {
         </AppText>
       )}
       <SaveActions
-        blocksNow={blockedNames}
+        summary={rows.length > 0 ? summarizeApps(snapshot, rows) : null}
         error={state.wasRefused ? t('picker.nonePicked') : null}
+        hasChanges={differsFromSaved(snapshot, state.picked)}
         disabled={!isReady}
         save={state.save}
         onSaved={onSaved}
       />
-      <LeaveGuard hasChanges={differsFromSaved(snapshot, state.picked)} />
     </>
   );
 }

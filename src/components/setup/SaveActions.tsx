@@ -1,96 +1,123 @@
 import { useNavigation } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { colors } from '@/design/tokens';
-import { inSentence, t } from '@/i18n';
+import { colors, space } from '@/design/tokens';
+import { t } from '@/i18n';
 import { useTracking } from '@/stores/tracking';
 
+import { LeaveGuard } from './LeaveGuard';
 import { useIsCramped } from './StepFrame';
+import type { SaveSummary } from '../limits/saveSummary';
 import { AppText } from '../ui/AppText';
 import { Button } from '../ui/Button';
+import { ConfirmDialog } from '../ui/ConfirmDialog';
+import { Icon, type IconName } from '../ui/Icon';
+import { layout } from '../ui/layout';
 
 interface Props {
-  /** The names of the apps that saving would block at once. */
-  blocksNow: string[];
+  summary: SaveSummary | null;
   /** Why the last save was refused. */
   error: string | null;
+  hasChanges: boolean;
   disabled?: boolean;
-  /** Resolves to whether the input was accepted. */
+  /** Resolves to false if the input was refused, or was changed during the write. */
   save: () => Promise<boolean>;
   onSaved: () => void;
 }
 
-function listOf(names: string[]): string {
-  if (names.length === 1) return names.join();
-  return t('common.list', { others: names.slice(0, -1).join(', '), last: names.at(-1) ?? '' });
-}
-
-/** Save, with a warning before it blocks an app. It stays on the screen if the write fails. */
-export function SaveActions({ blocksNow, error, disabled, save, onSaved }: Props): ReactElement {
+/** Save, under what it will do. The screen stays open until all that it shows has been stored. */
+export function SaveActions({ summary, error, hasChanges, ...props }: Props): ReactElement {
   const navigation = useNavigation();
+  const isCramped = useIsCramped();
   const problem = useTracking((state) => state.storageProblem);
-  const [hasWriteFailed, setWriteFailed] = useState(false);
+  const [phase, setPhase] = useState<'editing' | 'confirming' | 'saving' | 'failed'>('editing');
+  // Midnight can take the reason for the question away.
+  if (phase === 'confirming' && !summary?.endsStreak) setPhase('editing');
 
-  const submit = async ({ mustBeStored }: { mustBeStored: boolean }): Promise<void> => {
-    if (!(await save())) return;
+  const submit = async (): Promise<void> => {
+    setPhase('saving');
+    const isSaved = await props.save();
     const isStored = useTracking.getState().storageProblem === null;
-    setWriteFailed(!isStored);
+    setPhase(isSaved && !isStored ? 'failed' : 'editing');
     // The user may have gone back during a slow write.
-    if ((isStored || !mustBeStored) && navigation.isFocused()) onSaved();
+    if (isSaved && isStored && navigation.isFocused()) props.onSaved();
   };
-  const saveButton = { disabled, onPress: () => submit({ mustBeStored: true }) };
+  const hasFailed = phase === 'failed' && problem !== null && !hasChanges;
+  const failure = hasFailed ? t('saving.notStored', { cause: t(`storage.${problem}`) }) : error;
+  const { losses, today, later } = summary ?? {};
+  const label = summary?.blocksApps ? 'saving.saveAndBlock' : 'common.save';
 
-  if (!error && blocksNow.length > 0) {
-    return (
-      <>
-        <Warning
-          text={t('saving.blocksNow', {
-            count: blocksNow.length,
-            apps: listOf(blocksNow.map(inSentence)),
-          })}
-        />
-        <Button look="danger" label={t('saving.saveAndBlock')} {...saveButton} />
-      </>
-    );
-  }
-  if (!error && hasWriteFailed && problem) {
-    return (
-      <>
-        <Warning text={t('saving.notStored', { cause: t(`storage.${problem}`) })} />
-        <Button label={t('common.retry')} {...saveButton} />
-        <Button
-          look="quiet"
-          label={t('saving.continueAnyway')}
-          disabled={disabled}
-          onPress={() => submit({ mustBeStored: false })}
-        />
-      </>
-    );
-  }
   return (
     <>
-      {error && <Warning text={error} />}
-      <Button label={t('common.save')} {...saveButton} />
+      {Boolean(failure || losses || today || later) && (
+        // It scrolls, so that a long list of names never pushes the button off the screen.
+        <ScrollView
+          testID="save-summary"
+          tabIndex={0}
+          style={isCramped ? styles.cramped : styles.roomy}
+        >
+          <Line icon="alert-circle" color={colors.redText} text={failure ?? losses} isAlert />
+          <Line
+            icon={summary?.isFinal ? 'lock-closed' : 'hourglass-outline'}
+            color={summary?.isFinal ? colors.orange : colors.text}
+            text={today}
+          />
+          <Line icon="information-circle-outline" color={colors.orange} text={later} />
+        </ScrollView>
+      )}
+      <Button
+        look={losses ? 'danger' : summary?.isFinal ? 'warning' : 'main'}
+        label={t(phase === 'saving' ? 'saving.busy' : hasFailed ? 'common.retry' : label)}
+        isBusy={phase === 'saving'}
+        disabled={props.disabled}
+        onPress={summary?.endsStreak ? () => setPhase('confirming') : submit}
+      />
+      {hasFailed && (
+        <Button look="quiet" label={t('saving.continueAnyway')} onPress={props.onSaved} />
+      )}
+      {phase === 'confirming' && summary && (
+        <ConfirmDialog
+          title={t('saving.confirmTitle')}
+          body={summary.losses}
+          confirmLabel={t('saving.confirm')}
+          cancelLabel={t('unsaved.stay')}
+          onConfirm={submit}
+          onCancel={() => setPhase('editing')}
+        />
+      )}
+      <LeaveGuard hasChanges={hasChanges} />
     </>
   );
 }
 
-/** It scrolls, so that a long list of names never pushes the button off the screen. */
-function Warning({ text }: { text: string }): ReactElement {
-  const isCramped = useIsCramped();
+interface LineProps {
+  icon: IconName;
+  color: string;
+  text?: string;
+  isAlert?: boolean;
+}
+
+function Line({ icon, color, text, isAlert }: LineProps): ReactElement | null {
+  if (!text) return null;
   return (
-    <ScrollView tabIndex={0} style={isCramped ? styles.cramped : styles.roomy}>
+    <View style={styles.line}>
+      <Icon name={icon} color={color} size={16} />
       <AppText
-        role="alert"
-        variant={isCramped ? 'small' : 'strong'}
-        color={colors.redText}
-        centered
+        role={isAlert ? 'alert' : 'status'}
+        aria-live="polite"
+        variant="small"
+        color={color}
+        style={layout.fill}
       >
         {text}
       </AppText>
-    </ScrollView>
+    </View>
   );
 }
 
-const styles = StyleSheet.create({ roomy: { maxHeight: 144 }, cramped: { maxHeight: 62 } });
+const styles = StyleSheet.create({
+  roomy: { maxHeight: 176 },
+  cramped: { maxHeight: 88 },
+  line: { flexDirection: 'row', gap: space.sm, paddingVertical: 2 },
+});

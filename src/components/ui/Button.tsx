@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { colors, radius, space, TOUCH_TARGET } from '@/design/tokens';
 
@@ -10,6 +10,7 @@ import { Tappable } from './Tappable';
 
 const LOOKS = {
   main: { fill: colors.emerald, text: colors.page, height: 56 },
+  warning: { fill: colors.orange, text: colors.page, height: 56 },
   danger: { fill: colors.redText, text: colors.page, height: 56 },
   secondary: { fill: colors.outline, text: colors.text, height: TOUCH_TARGET },
   quiet: { fill: 'transparent', text: colors.textSoft, height: TOUCH_TARGET },
@@ -24,9 +25,10 @@ interface Props {
 export function Button({
   label,
   look = 'main',
+  isBusy,
   onPress,
   ...props
-}: Props & { look?: keyof typeof LOOKS }): ReactElement {
+}: Props & { look?: keyof typeof LOOKS; isBusy?: boolean }): ReactElement {
   const { fill, text, height } = LOOKS[look];
   const press = (): void => {
     shieldLastTap();
@@ -35,9 +37,11 @@ export function Button({
   return (
     <Tappable
       {...props}
-      onPress={press}
+      aria-busy={isBusy}
+      onPress={isBusy ? undefined : press}
       style={[styles.button, { backgroundColor: fill, minHeight: height }]}
     >
+      {isBusy && <ActivityIndicator aria-hidden color={text} style={styles.spinner} />}
       <AppText variant={height > TOUCH_TARGET ? 'heading' : 'strong'} color={text} centered>
         {label}
       </AppText>
@@ -61,6 +65,7 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.lg,
     paddingVertical: space.sm,
   },
+  spinner: { position: 'absolute', left: space.side },
   iconButton: {
     width: TOUCH_TARGET,
     height: TOUCH_TARGET,

@@ -1,15 +1,15 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
-import { namesakeKey, searchKey } from './appNames';
+import { namesakesAmong, readingKey, searchKey } from './appNames';
 import { knownApp } from './knownApps';
 
-const SECTIONS = ['shortVideo', 'picked', 'others'] as const;
+const SECTIONS = ['picked', 'shortVideo', 'others'] as const;
 
 export interface ListedApp extends LaunchableApp {
   section: (typeof SECTIONS)[number];
   isInstalled: boolean;
-  /** Another app has the same name, so the package is shown too. */
-  hasNamesake: boolean;
+  /** Another app has the same name, or a search matched the package. */
+  showsPackage: boolean;
   searchName: string;
   searchAliases: readonly string[];
 }
@@ -18,41 +18,36 @@ const compare = (a: string, b: string): number => Number(a > b) - Number(a < b);
 
 /**
  * Each app once, by section and then by name. `kept` apps are listed even if they are not installed,
- * and `pickedEarlier` packages come straight after the short-video apps.
+ * and `pickedEarlier` packages come first. Within a section, short-video apps lead.
  */
 export function listApps(
   installed: readonly LaunchableApp[],
   kept: readonly LaunchableApp[],
   pickedEarlier: ReadonlySet<string>,
 ): ListedApp[] {
-  const byPackage = new Map<string, ListedApp>();
-  const firstWithName = new Map<string, ListedApp>();
-  const add = ({ packageName, label }: LaunchableApp, isInstalled: boolean): void => {
-    if (byPackage.has(packageName)) return;
+  const installedPackages = new Set(installed.map((app) => app.packageName));
+  // An installed app's present name replaces the one that was kept.
+  const byPackage = new Map([...kept, ...installed].map((app) => [app.packageName, app]));
+  const namesakes = namesakesAmong(byPackage.values());
+  const apps = [...byPackage.values()].map(({ packageName, label }): ListedApp => {
     const known = knownApp(packageName);
-    const app: ListedApp = {
+    return {
       packageName,
       label,
-      section: known ? 'shortVideo' : pickedEarlier.has(packageName) ? 'picked' : 'others',
-      isInstalled,
-      hasNamesake: false,
+      section: pickedEarlier.has(packageName) ? 'picked' : known ? 'shortVideo' : 'others',
+      isInstalled: installedPackages.has(packageName),
+      showsPackage: namesakes.has(packageName),
       searchName: searchKey(label),
       searchAliases: known?.aliases.map(searchKey) ?? [],
     };
-    byPackage.set(packageName, app);
-
-    const name = namesakeKey(label);
-    const namesake = firstWithName.get(name);
-    if (namesake) namesake.hasNamesake = app.hasNamesake = true;
-    else firstWithName.set(name, app);
-  };
-  installed.forEach((app) => add(app, true));
-  kept.forEach((app) => add(app, false));
-
-  const sorted = [...byPackage.values()].sort(
-    (a, b) => compare(a.searchName, b.searchName) || compare(a.packageName, b.packageName),
+  });
+  apps.sort(
+    (a, b) =>
+      Number(!knownApp(a.packageName)) - Number(!knownApp(b.packageName)) ||
+      compare(a.searchName, b.searchName) ||
+      compare(a.packageName, b.packageName),
   );
-  return SECTIONS.flatMap((section) => sorted.filter((app) => app.section === section));
+  return SECTIONS.flatMap((section) => apps.filter((app) => app.section === section));
 }
 
 function hasWord(app: ListedApp, word: string): boolean {
@@ -60,20 +55,31 @@ function hasWord(app: ListedApp, word: string): boolean {
     app.searchName.includes(word) ||
     // An alias is not on the screen, so a match in its middle would look like a mistake.
     app.searchAliases.some((alias) => alias.startsWith(word)) ||
-    (app.hasNamesake && app.packageName.toLowerCase().replace(/[._]/g, '').includes(word))
+    (app.showsPackage && app.packageName.toLowerCase().replace(/[._]/g, '').includes(word))
   );
 }
 
-/** The apps that have every word of the query, in any order. Names that begin with it come first. */
+/**
+ * The apps that have every word of the query, in any order. Names that begin with it come first.
+ * A query with a dot in it also finds packages, which come last.
+ */
 export function searchApps(apps: readonly ListedApp[], query: string): ListedApp[] {
   const whole = searchKey(query);
   // Punctuation alone has no search key, but a name may hold it.
   if (whole === '') return apps.filter((app) => app.label.includes(query.trim()));
 
   const words = query.split(/[\s,]+/).map(searchKey);
-  const found = apps.filter(
-    (app) => words.every((word) => hasWord(app, word)) || hasWord(app, whole),
-  );
+  const hasName = (app: ListedApp): boolean =>
+    words.every((word) => hasWord(app, word)) || hasWord(app, whole);
+  const found = apps.filter(hasName);
   const beginsWithQuery = (app: ListedApp): boolean => app.searchName.startsWith(whole);
-  return [...found.filter(beginsWithQuery), ...found.filter((app) => !beginsWithQuery(app))];
+  const part = readingKey(query);
+  const byPackage = part.includes('.')
+    ? apps.filter((app) => app.packageName.toLowerCase().includes(part) && !hasName(app))
+    : [];
+  return [
+    ...found.filter(beginsWithQuery),
+    ...found.filter((app) => !beginsWithQuery(app)),
+    ...byPackage.map((app) => ({ ...app, showsPackage: true })),
+  ];
 }

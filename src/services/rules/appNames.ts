@@ -22,12 +22,25 @@ export function cleanLabel({ packageName, label }: LaunchableApp): string {
   return characters.join('');
 }
 
-/** Equal for two names that a reader would take for the same. */
-export function namesakeKey(label: string): string {
-  return label
+/** Equal for two texts that a reader would take for the same. */
+export function readingKey(text: string): string {
+  return text
     .normalize('NFKC')
     .toLowerCase()
     .replace(/[\s\p{Cf}]/gu, '');
+}
+
+/** The packages of the apps that share a name with another. */
+export function namesakesAmong(apps: Iterable<LaunchableApp>): Set<string> {
+  const firstWithName = new Map<string, string>();
+  const namesakes = new Set<string>();
+  for (const { packageName, label } of apps) {
+    const name = readingKey(label);
+    const first = firstWithName.get(name);
+    if (first) namesakes.add(first).add(packageName);
+    else firstWithName.set(name, packageName);
+  }
+  return namesakes;
 }
 
 /**

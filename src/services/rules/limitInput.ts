@@ -1,13 +1,13 @@
 import { toAsciiDigits } from './digits';
 import { isInRange, MINUTES_RANGE, SWIPE_RANGE, type Limits, type Range } from './limits';
 
-export type InputError = 'missing' | 'notWhole' | 'outOfRange';
+export type InputError = 'notWhole' | 'outOfRange';
 
-/** The form's fields, holding text or, after reading, what is wrong with it. */
-export interface LimitFields<Value> {
-  swipes: Value;
-  minutes: Value;
-  own: ReadonlyMap<string, Value>;
+/** By field: "swipes", "minutes", or an app's package, which always has a dot in it. */
+export type LimitFields<Value> = Partial<Record<string, Value>>;
+
+export function rangeOf(field: string): Range {
+  return field === 'minutes' ? MINUTES_RANGE : SWIPE_RANGE;
 }
 
 // No limit is a fraction, so "1.000" can only be a thousand, as it is in much of the world.
@@ -28,39 +28,22 @@ export function readLimit(typed: string, range: Range): number | null | InputErr
 }
 
 export function fieldsOf({ swipes, minutes, own }: Limits): LimitFields<string> {
-  return {
-    swipes: String(swipes),
-    minutes: String(minutes ?? ''),
-    own: new Map([...own].map(([packageName, limit]) => [packageName, String(limit)])),
-  };
+  const ownFields = Object.fromEntries([...own].map(([app, limit]) => [app, String(limit)]));
+  return { swipes: String(swipes), minutes: String(minutes ?? ''), ...ownFields };
 }
 
-/** A field with an error keeps its value from `saved`, so that the others can still be previewed. */
+/** The limits in the fields that can be read, and what is wrong with the others. */
 export function readLimits(
   fields: LimitFields<string>,
   saved: Limits,
-): { limits: Limits; errors: LimitFields<InputError | undefined> | null } {
-  const swipes = readLimit(fields.swipes, SWIPE_RANGE) ?? 'missing';
-  const minutes = readLimit(fields.minutes, MINUTES_RANGE);
-  const own = new Map(saved.own);
-  const ownErrors = new Map<string, InputError>();
-  fields.own.forEach((typed, packageName) => {
-    const limit = readLimit(typed, SWIPE_RANGE);
-    if (typeof limit === 'string') ownErrors.set(packageName, limit);
-    else if (limit === null) own.delete(packageName);
-    else own.set(packageName, limit);
-  });
-  const errors = {
-    swipes: typeof swipes === 'string' ? swipes : undefined,
-    minutes: typeof minutes === 'string' ? minutes : undefined,
-    own: ownErrors,
-  };
-  return {
-    limits: {
-      swipes: typeof swipes === 'string' ? saved.swipes : swipes,
-      minutes: typeof minutes === 'string' ? saved.minutes : minutes,
-      own,
-    },
-    errors: errors.swipes || errors.minutes || ownErrors.size > 0 ? errors : null,
-  };
+): { limits: Limits; errors: LimitFields<InputError> | null } {
+  const numbers: Record<string, number> = {};
+  let errors: LimitFields<InputError> | null = null;
+  for (const [field, typed = ''] of Object.entries(fields)) {
+    const limit = readLimit(typed, rangeOf(field));
+    if (typeof limit === 'number') numbers[field] = limit;
+    else if (limit !== null || field === 'swipes') (errors ??= {})[field] = limit ?? 'outOfRange';
+  }
+  const { swipes = saved.swipes, minutes = null, ...own } = numbers;
+  return { limits: { swipes, minutes, own: new Map(Object.entries(own)) }, errors };
 }

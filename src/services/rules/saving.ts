@@ -1,11 +1,13 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
-import { newlyBlocked } from './blocks';
-import { isPastHalfway } from './health';
+import { countedUsage, sumUsage, wholeMinutes } from './day';
+import { needsMinutesLimit } from './knownApps';
 import { hasOwnAllowance, type Limits } from './limits';
 import type { Records } from './records';
 import { pickedPackages, withApps } from './settings';
 import { applyLimits, applyPickedApps } from './terms';
+
+const DEFAULT_MINUTES = 60;
 
 /** All that a save of the picker or of Limits can change. */
 type Saved = Pick<Records, 'settings' | 'today'>;
@@ -17,8 +19,10 @@ export function saveApps(before: Saved, picked: readonly LaunchableApp[], now: n
 
 export function saveLimits({ settings, today }: Saved, typed: Limits, now: number): Saved {
   const limits = withOwnLimitsLowered(typed, settings.limits);
+  // Never before a pick, so that no app stays newly picked after a wrong clock is put right.
+  const limitsSavedAt = Math.max(now, ...settings.apps.map((app) => app.addedAt));
   return {
-    settings: { ...settings, limits, limitsSavedAt: now },
+    settings: { ...settings, limits, limitsSavedAt },
     today: applyLimits(today, limits, settings, now),
   };
 }
@@ -27,7 +31,7 @@ export function saveLimits({ settings, today }: Saved, typed: Limits, now: numbe
  * Own limits follow the shared one down, unless this save adds or raises them. Otherwise lowering
  * 150 to 50 would turn two own limits of 100 into allowances, and allow 200 swipes a day.
  */
-function withOwnLimitsLowered(typed: Limits, saved: Limits): Limits {
+export function withOwnLimitsLowered(typed: Limits, saved: Limits): Limits {
   const own = new Map(typed.own);
   for (const [app, limit] of typed.own) {
     const follows = !hasOwnAllowance(saved, app) && limit <= (saved.own.get(app) ?? 0);
@@ -36,12 +40,14 @@ function withOwnLimitsLowered(typed: Limits, saved: Limits): Limits {
   return { ...typed, own };
 }
 
-export function unpickingWaits({ today }: Saved, packageName: string): boolean {
-  return today.terms.apps.includes(packageName) && isPastHalfway(today);
-}
-
-/** The packages that saving this choice would block at once. */
-export function blockedByPicking({ today }: Saved, picked: readonly LaunchableApp[]): string[] {
-  const packages = picked.map((app) => app.packageName);
-  return newlyBlocked(today, applyPickedApps(today, packages, 0));
+/** What Limits opens with. A newly picked app that only minutes can stop brings a minutes limit. */
+export function proposedLimits({ settings, today }: Saved): Limits {
+  const { apps, limits, limitsSavedAt } = settings;
+  const isNeeded = apps.some(
+    ({ packageName, enabled, addedAt }) =>
+      enabled && addedAt > (limitsSavedAt ?? -Infinity) && needsMinutesLimit(packageName),
+  );
+  // A default must not put the day past halfway.
+  const fits = wholeMinutes(sumUsage(countedUsage(today).values())) < DEFAULT_MINUTES / 2;
+  return isNeeded && fits ? { ...limits, minutes: limits.minutes ?? DEFAULT_MINUTES } : limits;
 }

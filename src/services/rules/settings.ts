@@ -1,10 +1,11 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
-import { namesakeKey } from './appNames';
+import { namesakesAmong } from './appNames';
 import { DEFAULT_LIMITS, type Limits } from './limits';
 
 type MonitoredApp = Pick<LaunchableApp, 'packageName' | 'label'> & {
   enabled: boolean;
+  /** When it was last switched on. */
   addedAt: number;
 };
 
@@ -22,23 +23,14 @@ export function pickedPackages(settings: Settings): string[] {
   return settings.apps.filter((app) => app.enabled).map((app) => app.packageName);
 }
 
-const labelCache = new WeakMap<Settings['apps'], Map<string, string>>();
+const namesakeCache = new WeakMap<Settings['apps'], ReadonlySet<string>>();
 
 /** With the package beside it where two apps share a name. */
 export function labelOf({ apps }: Settings, packageName: string): string {
-  const labels = labelCache.get(apps) ?? labelsOf(apps);
-  labelCache.set(apps, labels);
-  return labels.get(packageName) ?? packageName;
-}
-
-function labelsOf(apps: Settings['apps']): Map<string, string> {
-  const names = apps.map((app) => namesakeKey(app.label));
-  return new Map(
-    apps.map(({ packageName, label }, index) => {
-      const isShared = names.some((name, other) => other !== index && name === names[index]);
-      return [packageName, isShared ? `${label} (${packageName})` : label];
-    }),
-  );
+  const namesakes = namesakeCache.get(apps) ?? namesakesAmong(apps);
+  namesakeCache.set(apps, namesakes);
+  const label = apps.find((app) => app.packageName === packageName)?.label ?? packageName;
+  return namesakes.has(packageName) ? `${label} (${packageName})` : label;
 }
 
 export function withApps(
@@ -47,8 +39,11 @@ export function withApps(
   now: number,
 ): Settings {
   const apps = new Map(settings.apps.map((app) => [app.packageName, { ...app, enabled: false }]));
+  // After the last save of the limits, whatever the clock says, so that a new pick is known as one.
+  const pickedAt = Math.max(now, (settings.limitsSavedAt ?? -Infinity) + 1);
   for (const { packageName, label } of picked) {
-    const addedAt = apps.get(packageName)?.addedAt ?? now;
+    const known = settings.apps.find((app) => app.packageName === packageName);
+    const addedAt = known?.enabled ? known.addedAt : pickedAt;
     apps.set(packageName, { packageName, label, enabled: true, addedAt });
   }
   return { ...settings, apps: [...apps.values()] };

@@ -6,9 +6,7 @@ import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import type { ListedApp } from '@/services/rules/appList';
 import { knownApp, needsMinutesLimit } from '@/services/rules/knownApps';
-import { unpickingWaits } from '@/services/rules/saving';
 import type { PickerStore } from '@/stores/pickerDraft';
-import { useSnapshotValue } from '@/stores/tracking';
 
 import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
@@ -20,24 +18,22 @@ interface Props {
   draft: PickerStore;
 }
 
-export const AppRow = memo(function AppRow({ app, draft }: Props): ReactElement {
+export const PickerRow = memo(function PickerRow({ app, draft }: Props): ReactElement {
   const { packageName, label } = app;
   const isPicked = useStore(draft, (state) => state.picked.has(packageName));
-  const mustWait = useSnapshotValue((snapshot) => unpickingWaits(snapshot, packageName));
   const known = knownApp(packageName);
   const notes = [
-    app.hasNamesake && packageName,
+    app.showsPackage && packageName,
     !app.isInstalled && t('picker.notInstalled'),
     known !== undefined && t(`picker.alsoBlocks.${known.alsoBlocks}`),
     needsMinutesLimit(packageName) && t('picker.minutesOnly'),
   ].filter((note) => note !== false);
-  const warning = mustWait && !isPicked ? t('picker.unpickWaits') : null;
 
   return (
     <Pressable
       role="switch"
       aria-checked={isPicked}
-      aria-label={[label, ...notes, warning].filter(Boolean).join(', ')}
+      aria-label={[label, ...notes].join(', ')}
       onPress={() => draft.getState().toggle(app)}
       style={({ pressed }) => [
         layout.card,
@@ -59,11 +55,6 @@ export const AppRow = memo(function AppRow({ app, draft }: Props): ReactElement 
             {note}
           </AppText>
         ))}
-        {warning && (
-          <AppText variant="small" color={colors.orange}>
-            {warning}
-          </AppText>
-        )}
       </View>
       <Toggle on={isPicked} />
     </Pressable>
