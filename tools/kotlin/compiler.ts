@@ -35,16 +35,22 @@ export function kotlinc(args: string[]): { ok: boolean; output: string } {
   return { ok: run.status === 0, output: run.stderr };
 }
 
-/** Compiles the core with one folder of JVM code, once per change, and returns the class path. */
-export function buildWithCore(folder: 'test' | 'replay' | 'bench'): string {
-  const sources = [CORE_DIR, path.join(JVM_DIR, 'phone'), path.join(JVM_DIR, folder)].flatMap(
-    kotlinFiles,
-  );
+/** The folders of JVM code that each program is made of, besides the core. */
+const PROGRAMS = {
+  test: ['phone', 'feed', 'test'],
+  replay: ['phone', 'replay'],
+  bench: ['phone', 'feed', 'bench'],
+};
+
+/** Compiles the core into one program, once per change, and returns the class path. */
+export function buildWithCore(program: keyof typeof PROGRAMS): string {
+  const folders = PROGRAMS[program].map((folder) => path.join(JVM_DIR, folder));
+  const sources = [CORE_DIR, ...folders].flatMap(kotlinFiles);
   const hash = createHash('sha256');
   for (const file of [...sources, path.join(KOTLIN_HOME, 'package.json')]) {
     hash.update(readFileSync(file));
   }
-  const jar = path.join(CACHE_DIR, `${folder}-${hash.digest('hex').slice(0, 16)}.jar`);
+  const jar = path.join(CACHE_DIR, `${program}-${hash.digest('hex').slice(0, 16)}.jar`);
   if (!existsSync(jar)) {
     mkdirSync(CACHE_DIR, { recursive: true });
     const draft = `${jar}.${process.pid}.jar`;
