@@ -18,22 +18,17 @@ export const AppUsageRow = memo(function AppUsageRow(row: AppRow): ReactElement 
   const { packageName, label, swipes, block, ownLimit } = row;
   const isInstalled = useIsInstalled(packageName);
   const status = block ?? (isInstalled ? row.unpick : 'notInstalled');
+  const statusColor = block ? colors.redText : colors.orange;
   const waiting = describeWaiting(row.ownLimitTomorrow, 'own');
-  const note = status ? t(`dashboard.apps.${status}`) : !ownLimit && waiting;
   return (
     <View role="group" aria-label={label} style={styles.row}>
       <View accessible style={layout.row}>
         <AppIcon packageName={packageName} label={label} size={40} />
         <View style={layout.fill}>
           <AppText variant="strong">{label}</AppText>
-          <AppText variant="small" color={colors.textSoft}>
-            {describeUsage(row)}
-          </AppText>
-          {note && (
-            <AppText variant="small" color={block ? colors.redText : colors.orange}>
-              {note}
-            </AppText>
-          )}
+          <Note color={colors.textSoft}>{describeUsage(row)}</Note>
+          {status && <Note color={statusColor}>{t(`dashboard.apps.${status}`)}</Note>}
+          {!ownLimit && waiting && <Note color={colors.orange}>{waiting}</Note>}
         </View>
         {block === 'blocked' && <Icon name="lock-closed" color={colors.redText} />}
       </View>
@@ -47,6 +42,10 @@ export const AppUsageRow = memo(function AppUsageRow(row: AppRow): ReactElement 
     </View>
   );
 });
+
+function Note(props: { color: string; children: string }): ReactElement {
+  return <AppText variant="small" {...props} />;
+}
 
 /** An app whose feed reports no swipes leads with its minutes, and never claims "0 swipes". */
 function describeUsage(row: AppRow): string {
