@@ -16,7 +16,6 @@ export const limitsCopy = {
     noMatchTitle: 'No app matches',
     noMatch: 'No app’s name has “%{query}” in it. Try fewer letters.',
     notInstalled: 'Not installed',
-    unpickWaits: 'Stays limited until tomorrow',
     minutesOnly: 'Spotlight needs a minutes limit',
     alsoBlocks: {
       messages: 'Messages get blocked too',
