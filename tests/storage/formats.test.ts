@@ -59,12 +59,18 @@ test('format 1 keeps an allowance, gains none, and keeps the totals of expired d
   expect(phone.week('2027-03-01').days[0]).toMatchObject({ swipes: 7, minutes: 2 });
 });
 
-test('a past day of format 1 is not judged by today’s limit when its date returns', async () => {
+test('a past day of format 1 has no limits, and is never judged when its date returns', async () => {
   await open('format-1', '2027-03-06');
-  await phone.limit({ minutes: 5, swipes: 10, own: {} });
-  phone.moveClock(-5);
-  phone.moveClock(5);
-  expect(phone.week('2027-03-01').days[0]).toMatchObject({ swipes: 5, mark: null });
+  await phone.restart({ order: null });
+  await phone.limit({ swipes: 10, own: {} });
+  for (let visit = 0; visit < 2; visit++) {
+    phone.moveClock(-1);
+    await phone.bootAfter(0);
+    phone.scroll(A, 12);
+    phone.moveClock(1);
+  }
+  expect(phone.streak).toEqual([2, 2]);
+  expect(phone.week('2027-03-01').days[4]).toMatchObject({ swipes: 24, limit: null, mark: null });
 });
 
 test('a migration that fails leaves the file to be tried again', async () => {

@@ -24,6 +24,7 @@ export class TestPhone {
   /** Awaited before each statement, so that a test can make it fail or hang. */
   beforeSql = () => {};
   afterSql = () => {};
+  onReminder = () => {};
 
   constructor(file = path.join(mkdtempSync(path.join(tmpdir(), 'phone-')), 'app.db')) {
     this.path = file;
@@ -31,6 +32,15 @@ export class TestPhone {
 
   async launch(state = { clock: NOON, service: 'running', overlayPermission: true }) {
     this.bridge = new StandIn(state, { onWallCall: (order) => this.wallCalls.push(order) });
+    const { showReminder } = this.bridge;
+    this.bridge.showReminder = (reminder) => {
+      this.onReminder(reminder);
+      return showReminder(reminder);
+    };
+    return this.startTracker();
+  }
+
+  async startTracker() {
     const file = (this.file = new NodeDatabaseFile(this.path));
     const open = async () => {
       const db = await file.open();
@@ -64,6 +74,15 @@ export class TestPhone {
     const { clock } = this.bridge.state;
     const later = { ...clock, t: clock.t + awayMs, elapsed: bootedAgo ?? clock.elapsed + awayMs };
     return this.launch({ ...this.bridge.state, front: null, clock: later, ...change });
+  }
+
+  /** Kills only the JavaScript runtime, so that events queue up while `act` runs. */
+  async withoutJavaScript(act) {
+    await this.tracker.settled();
+    this.file.close();
+    this.bridge.listeners.clear();
+    act();
+    return this.startTracker();
   }
 
   end() {
@@ -112,6 +131,12 @@ export class TestPhone {
 
   moveClock(days) {
     this.bridge.setClock({ t: this.bridge.state.clock.t + days * DAY_MS });
+  }
+
+  /** Switches the phone off, and on again with its date moved. */
+  async bootAfter(days, change) {
+    await this.tracker.settled();
+    return this.restart({ awayMs: days * DAY_MS, bootedAgo: MINUTE, ...change });
   }
 
   failWrites(message = 'disk I/O error') {

@@ -1,4 +1,5 @@
 import { DAY_MS } from '@/native/localTime';
+import { streakSetback } from '@/services/rules/snapshot';
 
 import { phone } from '../support/freshPhone';
 import { A, B, MINUTE } from '../support/TestPhone';
@@ -109,6 +110,51 @@ describe('when the date moves back', () => {
   });
 });
 
+describe('a day that has ended', () => {
+  test('keeps its result when its date returns, though it blocks at its limits', async () => {
+    await phone.setUp({ swipes: 10 });
+    phone.sleep(30);
+    phone.scroll(A, 9);
+    phone.sleep(30);
+    await phone.bootAfter(-30);
+    expect([phone.swipesUntilWall(A), streakSetback(phone.snapshot)]).toEqual([1, null]);
+    await phone.bootAfter(0);
+    phone.moveClock(30);
+    expect([phone.streak, phone.blocked]).toEqual([[60, 60], []]);
+    expect(phone.week('2027-03-29').days[2]).toMatchObject({ swipes: 10, mark: null });
+    expect(await phone.value('SELECT min(underLimit) FROM DayResult')).toBe(1);
+  });
+
+  test('keeps it on a phone that is off every night, and so never sees a midnight', async () => {
+    await phone.setUp({ swipes: 10 });
+    for (let day = 0; day < 5; day++) {
+      phone.scroll(A, 9);
+      await phone.bootAfter(1);
+    }
+    await phone.bootAfter(-3);
+    phone.scroll(A, 1);
+    phone.bridge.set({ service: 'off' });
+    phone.moveClock(3);
+    expect(phone.streak).toEqual([5, 5]);
+  });
+
+  test.each([
+    ['before the gap', -30, 0],
+    ['into the gap, a day later', -6, 1],
+  ])('stays frozen after a real gap, when the clock goes back %s', async (_name, days, nights) => {
+    await phone.setUp();
+    phone.sleep(4);
+    phone.bridge.set({ service: 'off' });
+    await phone.bootAfter(10);
+    phone.bridge.set({ service: 'running' });
+    if (nights) phone.sleep(nights);
+    phone.moveClock(days);
+    await phone.bootAfter(0);
+    phone.moveClock(-days);
+    expect(phone.streak).toEqual([4, 4]);
+  });
+});
+
 describe('after a clock that ran ahead is put right', () => {
   test.each([
     ['off', 'running', 5],
@@ -128,6 +174,66 @@ describe('after a clock that ran ahead is put right', () => {
       expect(phone.streak[0]).toBe(streak);
     },
   );
+
+  test('today is open again, so that turning tracking off freezes it', async () => {
+    await phone.setUp();
+    phone.sleep(2);
+    phone.moveClock(1);
+    phone.moveClock(-1);
+    phone.bridge.set({ service: 'off' });
+    phone.bridge.set({ service: 'running' });
+    phone.sleep();
+    expect(phone.streak).toEqual([2, 2]);
+  });
+
+  test('days that it skipped with the service off are earned with the phone off', async () => {
+    await phone.setUp();
+    phone.bridge.set({ service: 'off' });
+    phone.moveClock(7);
+    phone.moveClock(-7);
+    phone.bridge.set({ service: 'running' });
+    await phone.bootAfter(5);
+    expect(phone.streak).toEqual([4, 4]);
+  });
+
+  test.each([
+    ['set', (days) => phone.moveClock(days)],
+    ['found at start-up', (days) => phone.bootAfter(days)],
+  ])('a visit to 2099 that was %s leaves no trace', async (_name, move) => {
+    const tables = ['Day', 'DayResult', 'DailyStat', 'Streak', 'AppState'];
+    const stored = () => Promise.all(tables.map((table) => phone.rows(`SELECT * FROM ${table}`)));
+    await phone.setUp();
+    phone.sleep(3);
+    phone.scroll(A, 5);
+    const before = await stored();
+    await move(26_300);
+    await phone.tracker.settled();
+    await phone.restart();
+    await move(-26_300);
+    expect(await stored()).toEqual(before);
+  });
+
+  test('the jump is undone even if the clock first goes too far back', async () => {
+    await phone.setUp();
+    phone.sleep(3);
+    await phone.bootAfter(400);
+    phone.moveClock(-420);
+    phone.moveClock(20);
+    expect([await phone.value('SELECT count(*) FROM Day'), phone.snapshot.today.result]).toEqual([
+      5,
+      null,
+    ]);
+  });
+
+  test('a skipped day that turns out to be today can fail', async () => {
+    await phone.setUp({ swipes: 10 });
+    phone.moveClock(365);
+    phone.sleep();
+    phone.moveClock(-365);
+    phone.scroll(A, 10);
+    await phone.bootAfter(2);
+    expect(phone.streak).toEqual([1, 1]);
+  });
 
   test('a skipped day that turns out to be today has the present limits, and no result yet', async () => {
     await phone.setUp({ swipes: 100 });

@@ -26,11 +26,14 @@ const kinds = {
   ],
   pick: [2, { apps: fc.subarray([A, B, C], { minLength: 1 }) }],
   erase: [2, {}],
-  restart: [2, { reboots: fc.boolean() }],
+  restart: [3, { reboots: fc.boolean(), days: fc.constantFrom(0, 0, 0, 0, 1, 2, 9, 370, -1, -9) }],
   writes: [2, { fault: fc.constantFrom('none', 'none', 'beforeCommit', 'afterCommit') }],
   clock: [2, { days: fc.constantFrom(-3, -1, -0.3, 0.3, 1, 3) }],
   zone: [1, { utcOffsetMinutes: fc.constantFrom(-720, -300, 0, 345, 840) }],
-  service: [1, { service: fc.constantFrom('running', 'running', 'running', 'off', 'stalled') }],
+  service: [
+    2,
+    { service: fc.constantFrom('running', 'running', 'running', 'running', 'off', 'stalled') },
+  ],
 };
 const action = fc.oneof(
   ...Object.entries(kinds).map(([kind, [weight, fields]]) => ({
@@ -39,25 +42,66 @@ const action = fc.oneof(
   })),
 );
 
+/** Ten days of use, then a year with the phone off, so that more is overdue than goes at once. */
+const OLD_HISTORY = [...Array(9).fill(2), 380].flatMap((days) => [
+  { kind: 'swipes', app: A, times: 1, gap: 400 },
+  { kind: 'restart', days },
+]);
+const history = fc.constantFrom([], [], [], [], [], [], [], [], [], OLD_HISTORY);
+
+/** Takes a new phone through the steps, and then lets `finish` look at it. */
+async function live(steps, finish) {
+  const phone = await new TestPhone().setUp({ swipes: 10 });
+  // The lives test logic; waiting for the disk would only make them slow.
+  phone.file.connection.pragma('synchronous = OFF');
+  try {
+    const witness = new Witness(phone);
+    for (const step of steps) await witness.do(step);
+    finish(phone, witness);
+  } finally {
+    await phone.tracker.settled();
+    phone.end();
+  }
+}
+
 test(`${LIVES} random lives keep every promise`, async () => {
   let livesWithWall = 0;
-  let checksPastHalfway = 0;
+  const checks = { checksPastHalfway: 0, prunings: 0, reminders: 0 };
   await fc.assert(
-    fc.asyncProperty(fc.array(action, { maxLength: 40, size: 'max' }), async (steps) => {
-      const phone = await new TestPhone().setUp({ swipes: 10 });
-      // The lives test logic; waiting for the disk would only make them slow.
-      phone.file.connection.pragma('synchronous = OFF');
-      try {
-        const witness = new Witness(phone);
-        for (const step of steps) await witness.do(step);
+    fc.asyncProperty(history, fc.array(action, { maxLength: 40, size: 'max' }), (before, steps) =>
+      live([...before, ...steps], (phone, witness) => {
         if (phone.wallCalls.some(Boolean)) livesWithWall += 1;
-        checksPastHalfway += witness.checksPastHalfway;
-      } finally {
-        phone.end();
-      }
-    }),
+        for (const name in checks) checks[name] += witness[name];
+      }),
+    ),
     { numRuns: LIVES, seed: SEED },
   );
   expect(livesWithWall).toBeGreaterThan(LIVES / 5);
-  expect(checksPastHalfway).toBeGreaterThan(LIVES);
+  expect(checks.checksPastHalfway).toBeGreaterThan(LIVES);
+  expect(checks.reminders).toBeGreaterThan(LIVES / 4);
+  expect(checks.prunings).toBeGreaterThan(LIVES / 20);
+}, 3_600_000);
+
+test('after any life, no steady run of swipes or minutes reaches the Wall without a reminder', async () => {
+  let walls = 0;
+  const gaps = fc.constantFrom(450, 4000, 10 * MINUTE);
+  await fc.assert(
+    fc.asyncProperty(fc.array(action, { maxLength: 12, size: 'max' }), gaps, (steps, gap) =>
+      live(steps, ({ bridge, blocked }, witness) => {
+        bridge.set({ service: 'running', front: null });
+        bridge.pass(MINUTE);
+        const open = bridge.state.monitored.find((name) => !blocked.includes(name));
+        const before = witness.reminders;
+        for (let swipes = 0; open && swipes < 40 && !bridge.wall; swipes++) {
+          bridge.swipe(open);
+          bridge.pass(gap);
+        }
+        if (!bridge.wall) return;
+        walls += 1;
+        expect(witness.reminders).toBeGreaterThan(before);
+      }),
+    ),
+    { numRuns: LIVES, seed: SEED },
+  );
+  expect(walls).toBeGreaterThan(LIVES / 2);
 }, 3_600_000);

@@ -1,4 +1,5 @@
 import { DAY_MS } from '@/native/localTime';
+import { streakSetback } from '@/services/rules/snapshot';
 
 import { phone } from '../support/freshPhone';
 import { A, HOUR, MINUTE, NOON } from '../support/TestPhone';
@@ -66,14 +67,89 @@ describe('the streak', () => {
     ]);
   });
 
-  test('is not frozen by a service that is dead for a moment, but is by a whole day', async () => {
+  test('is frozen and marked on a day that a stall was found, whether or not the user mends it', async () => {
     await phone.setUp();
-    await phone.restart({ service: 'stalled' });
-    phone.bridge.set({ service: 'running' });
     phone.sleep();
     phone.bridge.set({ service: 'stalled' });
-    phone.sleep(2);
-    expect([phone.streak, await frozenDates()]).toEqual([[2, 2], ['03']]);
+    phone.scroll(A, 200);
+    expect(streakSetback(phone.snapshot)).toBe('stalled');
+    phone.sleep();
+    expect([phone.streak, await frozenDates()]).toEqual([
+      [1, 1],
+      ['02', '03'],
+    ]);
+    expect(phone.week('2027-03-01').days[1].mark).toBe('trackingOff');
+  });
+
+  test.each([
+    ['connects after two minutes', 2 * MINUTE, false, 2],
+    ['connects later than that', 2 * MINUTE + 1, false, 1],
+    ['connects at once, but in a new process', 1000, true, 1],
+  ])('after a stall that %s', async (_name, ms, dies, streak) => {
+    await phone.setUp();
+    phone.sleep();
+    await phone.tracker.settled();
+    await phone.restart({ service: 'stalled' });
+    if (dies) await phone.restart({ awayMs: ms, service: 'running' });
+    else phone.bridge.pass(ms);
+    phone.bridge.set({ service: 'running' });
+    phone.sleep();
+    expect(phone.streak[0]).toBe(streak);
+  });
+
+  test('loses neither day to a brief stall across midnight', async () => {
+    await phone.setUp();
+    phone.bridge.pass(12 * HOUR - 5000);
+    phone.bridge.set({ service: 'stalled' });
+    phone.bridge.pass(10_000);
+    phone.bridge.set({ service: 'running' });
+    expect([phone.streak, await frozenDates()]).toEqual([[1, 1], []]);
+  });
+
+  test('stays frozen when a brief stall follows a real gap', async () => {
+    await phone.setUp();
+    for (const service of ['off', 'stalled', 'running', 'stalled', 'running']) {
+      phone.bridge.set({ service });
+    }
+    phone.sleep();
+    expect(phone.streak).toEqual([0, 0]);
+  });
+
+  test('loses only today to a stall found after days with the phone off', async () => {
+    await phone.setUp();
+    await phone.restart({ awayMs: 3 * DAY_MS, bootedAgo: MINUTE, service: 'stalled' });
+    expect([phone.streak, await frozenDates()]).toEqual([[3, 3], ['04']]);
+  });
+
+  test.each([
+    ['every day', [1, 1, 1, 1]],
+    ['on the first and last of them', [1, 0, 0, 1]],
+    ['on the last alone', [0, 0, 0, 1]],
+  ])('is earned on four days without JavaScript, with swipes queued %s', async (_name, swipes) => {
+    await phone.setUp();
+    await phone.withoutJavaScript(() => {
+      for (const times of swipes) {
+        phone.scroll(A, times);
+        phone.sleep();
+      }
+    });
+    expect([phone.streak, await frozenDates()]).toEqual([[4, 4], []]);
+  });
+
+  test('is frozen without JavaScript from the day that the service was turned off', async () => {
+    await phone.setUp();
+    await phone.withoutJavaScript(() => {
+      phone.sleep(2);
+      phone.bridge.set({ service: 'off' });
+      phone.sleep();
+      phone.bridge.set({ service: 'running' });
+      phone.scroll(A, 1);
+      phone.sleep(2);
+    });
+    expect([phone.streak, await frozenDates()]).toEqual([
+      [3, 3],
+      ['03', '04'],
+    ]);
   });
 
   test('falls when a wrong clock is put right, and those days can still be earned', async () => {
@@ -115,23 +191,6 @@ describe('the streak', () => {
     },
   );
 
-  test.each([true, false])(
-    'keeps the evening on which the service stalled, when it is switched off and on next morning (process died: %s)',
-    async (died) => {
-      await phone.setUp();
-      phone.sleep(3);
-      phone.bridge.pass(11.5 * HOUR);
-      phone.bridge.set({ service: 'stalled' });
-      await phone.tracker.settled();
-      if (died) await phone.restart({ awayMs: 8 * HOUR });
-      else phone.bridge.pass(8 * HOUR);
-      expect(phone.streak).toEqual([4, 4]);
-      phone.bridge.set({ service: 'off' });
-      phone.bridge.set({ service: 'running' });
-      expect([phone.streak, await frozenDates()]).toEqual([[4, 4], ['05']]);
-    },
-  );
-
   test('loses no later day to a clock that visited it with the service off', async () => {
     await phone.setUp();
     phone.bridge.set({ service: 'off' });
@@ -148,7 +207,7 @@ describe('the streak', () => {
     phone.moveClock(-5);
     phone.bridge.set({ service: 'off' });
     phone.sleep(5);
-    expect(phone.streak).toEqual([1, 1]);
+    expect(phone.streak).toEqual([0, 0]);
   });
 
   test('is frozen after "Not now", even if the service is then turned on from outside', async () => {

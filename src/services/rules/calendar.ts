@@ -4,6 +4,11 @@ export function addDays(date: string, days: number): string {
   return new Date(Date.parse(date) + days * DAY_MS).toISOString().slice(0, 10);
 }
 
+/** Only for comparing with dates: it may be 29 February in a year that has none. */
+export function yearBefore(date: string): string {
+  return `${Number(date.slice(0, 4)) - 1}${date.slice(4)}`;
+}
+
 /** From `first` up to, but without, `end`. */
 export function datesBetween(first: string, end: string): string[] {
   const length = Math.max(0, (Date.parse(end) - Date.parse(first)) / DAY_MS);

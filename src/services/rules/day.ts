@@ -26,10 +26,15 @@ export interface Blocks {
   reachedMinutes: number;
 }
 
+/** What a day does to the streak: adds to it, leaves it as it is, or ends it. */
+export type DayResult = 'earned' | 'frozen' | 'failed';
+
 export interface Day {
   date: string;
   /** Null where unknown: after a year, and for days stored by format 1. */
   terms: Terms | null;
+  /** Its date has returned and it had no terms, so it has the saved settings for as long as it stays. */
+  borrowedTerms: boolean;
   /** The history, which Trends shows and a deletion clears. */
   usage: UsageByApp;
   /** Deleted from the history, but still counted against the limits until midnight. */
@@ -42,8 +47,9 @@ export interface Day {
   /** A deletion removed a swipe or a whole minute of this day. */
   hadUsage: boolean;
   trackingOff: boolean;
-  closed: boolean;
-  /** Closed without ever being today: the phone was off, or the clock jumped over it. */
+  /** Null until the day has ended. If its date returns, its blocks can change while this stands. */
+  result: DayResult | null;
+  /** It ended without being lived: the phone was off, or the clock jumped over it. */
   skipped: boolean;
 }
 
@@ -64,6 +70,7 @@ export function emptyDay(date: string): Day {
   return {
     date,
     terms: null,
+    borrowedTerms: false,
     usage: NO_APP_USAGE,
     keptUsage: NO_APP_USAGE,
     expiredUsage: NO_USAGE,
@@ -71,7 +78,7 @@ export function emptyDay(date: string): Day {
     deletions: 0,
     hadUsage: false,
     trackingOff: false,
-    closed: false,
+    result: null,
     skipped: false,
   };
 }

@@ -33,7 +33,7 @@ export function withoutHistory(records: Records): Records {
     },
     otherDays: new Map(blockedLater.map((day) => [day.date, withoutUsage(day)])),
     streak: streakOf([], today.date),
-    status: { ...status, trackingSince: status.trackingSince && today.date },
+    status: { ...status, trackingSince: status.trackingSince && today.date, lastJump: null },
   };
 }
 

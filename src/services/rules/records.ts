@@ -4,7 +4,7 @@ import { NEW_STATUS, type ServiceState, type Status } from './status';
 import { streakOf, type Streak } from './streak';
 import { termsOf } from './terms';
 
-/** All that is stored, except the event log. */
+/** All that is stored, except the single events. */
 export interface Records {
   settings: Settings;
   status: Status;
@@ -28,10 +28,4 @@ export function newRecords(date: string): Records {
 
 export function dayOn({ today, otherDays }: Records, date: string): Day {
   return date === today.date ? today : (otherDays.get(date) ?? emptyDay(date));
-}
-
-/** The day as far as it has been lived. One that the clock only jumped over starts afresh. */
-export function livedDay(records: Records, date: string): Day {
-  const day = dayOn(records, date);
-  return day.skipped ? emptyDay(date) : day;
 }

@@ -1,6 +1,7 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
 import type { Records } from './records';
+import { canStillFail, isOpen } from './streak';
 
 /** What the screens read. */
 export interface Snapshot extends Records {
@@ -27,19 +28,18 @@ export function wallHolds({ service, wallUnavailable }: Snapshot): boolean {
   return service === 'running' && !wallUnavailable;
 }
 
-type StreakSetback = 'ended' | 'failed' | 'trackingOff' | 'beforeFirstDay' | 'stalled' | 'neverRan';
+type StreakSetback = 'ended' | 'failed' | 'trackingOff' | 'beforeFirstDay' | 'stalled';
 
 /** Why today won't add to the streak, or null if it is on course to. */
 export function streakSetback(records: Records): StreakSetback | null {
   const { today, status, streak, service } = records;
-  if (today.blocks.overLimit) return streak.current > 0 ? 'ended' : 'failed';
+  if (today.blocks.overLimit && canStillFail(records)) {
+    return streak.current > 0 ? 'ended' : 'failed';
+  }
   if (status.trackingSince === null) return null;
   if (today.date < status.trackingSince) return 'beforeFirstDay';
-  if (today.trackingOff) return 'trackingOff';
-  if (today.closed) return null;
-  if (!isTrackingOn(records)) return 'trackingOff';
-  if (service !== 'stalled') return null;
-  return status.lastHeardOn === today.date ? 'stalled' : 'neverRan';
+  if (!today.trackingOff) return null;
+  return service === 'stalled' && isOpen(today) ? 'stalled' : 'trackingOff';
 }
 
 /** The apps that count today: those picked, and those whose removal waits for tomorrow. */

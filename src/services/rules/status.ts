@@ -1,3 +1,11 @@
+/** A move of the date forward that was not a midnight. It ended the days from `from` up to `to`. */
+export interface Jump {
+  from: string;
+  to: string;
+  /** The tracker saw the clock being set. Otherwise it found the date at start-up. */
+  wasSeen: boolean;
+}
+
 /** How far set-up has come, and since when the tracker has run. */
 export interface Status {
   consented: boolean;
@@ -7,8 +15,8 @@ export interface Status {
   overlayPermission: boolean;
   /** The first date of tracking, or of the last deletion. No earlier day counts for the streak. */
   trackingSince: string | null;
-  /** The last date on which the service was known to run. */
-  lastHeardOn: string | null;
+  /** The latest jump, until a midnight has really passed. Until then it can be undone. */
+  lastJump: Jump | null;
 }
 
 /** `stalled` is switched on, but not known to be running. */
@@ -20,5 +28,5 @@ export const NEW_STATUS: Status = {
   onboardingDone: false,
   overlayPermission: false,
   trackingSince: null,
-  lastHeardOn: null,
+  lastJump: null,
 };

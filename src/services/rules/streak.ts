@@ -1,4 +1,6 @@
-import type { Day } from './day';
+import { addDays } from './calendar';
+import type { Day, DayResult } from './day';
+import type { Records } from './records';
 
 export interface Streak {
   current: number;
@@ -6,16 +8,35 @@ export interface Streak {
   lastCountedDate: string | null;
 }
 
-/** Worked out from the closed days each time, so it is right again once a wrong clock is. */
+export function resultOf({ blocks, trackingOff }: Day): DayResult {
+  if (blocks.overLimit) return 'failed';
+  return trackingOff ? 'frozen' : 'earned';
+}
+
+/** Whether the day is still to be lived. One that was only skipped is, if its date comes after all. */
+export function isOpen({ result, skipped }: Day): boolean {
+  return result === null || skipped;
+}
+
+/**
+ * Of the days that have ended, only the last can still fail, as after a flight west, and only by
+ * limits of its own. It is the one just before the open day that the clock went back from.
+ */
+export function canStillFail({ today, otherDays }: Pick<Records, 'today' | 'otherDays'>): boolean {
+  if (isOpen(today)) return true;
+  return !today.borrowedTerms && otherDays.get(addDays(today.date, 1))?.result === null;
+}
+
+/** Worked out from the days' results each time, so it is right again once a wrong clock is. */
 export function streakOf(days: Iterable<Day>, today: string): Streak {
   const counted = [...days]
-    .filter((day) => day.closed && day.date < today)
+    .filter((day) => day.result !== null && day.date < today)
     .sort((a, b) => (a.date < b.date ? -1 : 1));
   let current = 0;
   let best = 0;
-  for (const day of counted) {
-    if (day.blocks.overLimit) current = 0;
-    else if (!day.trackingOff) current += 1;
+  for (const { result } of counted) {
+    if (result === 'failed') current = 0;
+    if (result === 'earned') current += 1;
     best = Math.max(best, current);
   }
   return { current, best, lastCountedDate: counted.at(-1)?.date ?? null };

@@ -11,7 +11,7 @@ import {
 } from './day';
 import { sharedSwipes } from './limitUsage';
 import { dayOn, type Records } from './records';
-import { streakSetback } from './snapshot';
+import { canStillFail, resultOf } from './streak';
 
 /** `noRecord` is a day before set-up, or one that was deleted. */
 export type DayMark = 'limitReached' | 'trackingOff' | 'noRecord';
@@ -60,7 +60,7 @@ export function weekOf(records: Records, monday: string): Week {
 export function firstMonday(otherDays: Records['otherDays'], today: string): string {
   let first = today;
   for (const day of otherDays.values()) {
-    if (day.date < first && (day.closed || day.usage.size > 0)) first = day.date;
+    if (day.date < first && (day.result || day.usage.size > 0)) first = day.date;
   }
   return mondayOf(first);
 }
@@ -82,11 +82,12 @@ function weekDayOf(day: Day, mark: DayMark | null): WeekDay {
 
 function markOf(day: Day, records: Records): DayMark | null {
   const { today, status } = records;
+  const isUndecided = day.result === null || (day === today && canStillFail(records));
+  const result = isUndecided ? resultOf(day) : day.result;
   // No limit is reached without use, so a failed day with none has lost its history too.
-  if ((day.deletions > 0 || day.blocks.overLimit) && !isUsed(totalUsage(day))) return 'noRecord';
-  if (day.blocks.overLimit) return 'limitReached';
+  if ((day.deletions > 0 || result === 'failed') && !isUsed(totalUsage(day))) return 'noRecord';
+  if (result === 'failed') return 'limitReached';
   const isTracked = status.trackingSince !== null && day.date >= status.trackingSince;
   if (!isTracked && day.usage.size === 0) return 'noRecord';
-  const isFreezing = day === today && isTracked && streakSetback(records) !== null;
-  return day.trackingOff || isFreezing ? 'trackingOff' : null;
+  return result === 'frozen' ? 'trackingOff' : null;
 }

@@ -1,9 +1,9 @@
 import { inTransaction, type Database, type DatabaseFile } from './Database';
+import { nextEvents } from './eventBuffer';
 import { loadRecords } from './load';
 import { problemOf, type StorageProblem } from './problems';
 import { prepareSchema } from './schema';
 import { statementsFor, type StorableState } from './statements';
-import { nextEvents } from '../rules/eventLog';
 import type { Records } from '../rules/records';
 
 /**
@@ -68,7 +68,7 @@ export class Storage {
     if (!state) return;
     const isDeletion = state.deletionsSinceStart !== (this.saved.deletionsSinceStart ?? 0);
     // A backlog goes in parts, so that a write that keeps failing doesn't grow with it.
-    const { events, count } = nextEvents(state.log, isDeletion ? 0 : this.savedEvents);
+    const { events, count } = nextEvents(state.events, isDeletion ? 0 : this.savedEvents);
     const statements = statementsFor(state, this.saved, events, isDeletion);
     if (statements.length === 0) return;
     const db = await this.connect();
@@ -78,7 +78,7 @@ export class Storage {
     if (isDeletion) await truncateWal(db);
     this.saved = state;
     this.savedEvents = count;
-    if (count < state.log.count) this.save(this.waiting ?? state);
+    if (count < state.events.count) this.save(this.waiting ?? state);
   }
 
   private enqueue<Result>(work: () => Promise<Result>): Promise<Result | null> {

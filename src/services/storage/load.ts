@@ -23,7 +23,7 @@ export async function loadRecords(db: Database): Promise<Records | null> {
       onboardingDone: Boolean(state.onboardingDone),
       overlayPermission: Boolean(state.overlayPermission),
       trackingSince: state.trackingSince,
-      lastHeardOn: state.lastHeardOn,
+      lastJump: JSON.parse(state.lastJump),
     },
     service: state.accessibilityEnabled ? 'stalled' : 'off',
     today: { ...today, terms: today.terms },
@@ -65,6 +65,7 @@ function dayOf(
     date: row.date,
     terms:
       swipes === null ? null : { apps: JSON.parse(row.apps), limits: { swipes, minutes, own } },
+    borrowedTerms: Boolean(row.borrowedTerms),
     usage,
     keptUsage: new Map(JSON.parse(row.keptUsage)),
     expiredUsage: { swipes: row.expiredSwipes, foregroundMs: row.expiredMs },
@@ -77,7 +78,7 @@ function dayOf(
     deletions: row.deletions,
     hadUsage: Boolean(row.hadUsage),
     trackingOff: Boolean(row.trackingOff),
-    closed: Boolean(row.closed),
+    result: row.result,
     skipped: Boolean(row.skipped),
   };
 }

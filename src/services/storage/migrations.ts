@@ -130,5 +130,22 @@ const FORMAT_2 = `
   ALTER TABLE DayResult DROP COLUMN reachedSwipes;
   ALTER TABLE DayResult DROP COLUMN reachedMinutes;`;
 
+/** Stores each day's result apart from its blocks, and the latest jump of the date. */
+const FORMAT_3 = `
+  ALTER TABLE Day ADD COLUMN result TEXT;
+  ALTER TABLE Day ADD COLUMN borrowedTerms INTEGER NOT NULL DEFAULT 0;
+  ALTER TABLE AppState ADD COLUMN lastJump TEXT NOT NULL DEFAULT 'null';
+
+  UPDATE Day SET result = CASE
+    WHEN overLimit THEN 'failed' WHEN trackingOff THEN 'frozen' ELSE 'earned'
+  END WHERE closed;
+  UPDATE Day SET trackingOff = 1 WHERE NOT closed AND date = (
+    SELECT today FROM AppState
+    WHERE trackingSince IS NOT NULL AND NOT (accessibilityEnabled AND consented)
+  );
+
+  ALTER TABLE Day DROP COLUMN closed;
+  ALTER TABLE AppState DROP COLUMN lastHeardOn;`;
+
 /** Step n leads from format n to format n + 1, where 0 is an empty file. */
-export const MIGRATIONS = [FORMAT_1, FORMAT_2];
+export const MIGRATIONS = [FORMAT_1, FORMAT_2, FORMAT_3];

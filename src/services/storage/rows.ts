@@ -1,3 +1,5 @@
+import type { DayResult } from '../rules/day';
+
 // The columns that the code relies on. SQLite keeps booleans as 0 and 1.
 
 export const GLOBAL_SCOPE = 'global';
@@ -33,6 +35,7 @@ export type DayRow = {
   swipeLimit: number | null;
   minutesLimit: number | null;
   ownLimits: string;
+  borrowedTerms: number;
   keptUsage: string;
   expiredSwipes: number;
   expiredMs: number;
@@ -43,7 +46,7 @@ export type DayRow = {
   deletions: number;
   hadUsage: number;
   trackingOff: number;
-  closed: number;
+  result: DayResult | null;
   skipped: number;
 };
 
@@ -55,5 +58,6 @@ export type AppStateRow = {
   overlaySkipped: number;
   today: string;
   trackingSince: string | null;
-  lastHeardOn: string | null;
+  /** JSON. */
+  lastJump: string;
 };

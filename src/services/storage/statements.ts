@@ -1,19 +1,13 @@
-import { DAY_MS } from '@/native/localTime';
-
 import type { SqlValue } from './Database';
+import type { ScrollEvent } from './eventBuffer';
+import type { PendingWrites } from './PendingWrites';
 import { GLOBAL_SCOPE, type DailyStatRow } from './rows';
 import { hasWall, totalUsage, wholeMinutes, type Day } from '../rules/day';
-import type { EventLog, ScrollEvent } from '../rules/eventLog';
 import type { Records } from '../rules/records';
-import { MOST_DATES_PRUNED } from '../rules/retention';
+import { EVENT_LIFE_MS } from '../rules/retention';
 import type { Settings } from '../rules/settings';
 
-export interface StorableState extends Records {
-  log: EventLog;
-  eventCutoff: number | null;
-  /** How often the history has been deleted since start-up. */
-  deletionsSinceStart: number;
-}
+export type StorableState = Records & PendingWrites;
 
 type Statement = [sql: string, params: SqlValue[]];
 type Row = Record<string, SqlValue | boolean>;
@@ -40,7 +34,7 @@ export function statementsFor(
     ...(isDeletion ? HISTORY_TABLES.map(clear) : []),
     ...put('ScrollEvent', events),
     ...dayStatements(state, isDeletion ? {} : saved),
-    ...(differs('eventCutoff') ? expireEvents(state.eventCutoff) : []),
+    ...(differs('prunedAt') ? expireEvents(state.prunedAt) : []),
     ...(differs('settings') ? settingsStatements(state.settings) : []),
     ...(differs('streak') ? streakStatements(state) : []),
     ...(isNewAppState ? put('AppState', [appStateRow(state)]) : []),
@@ -50,34 +44,40 @@ export function statementsFor(
 function dayStatements({ today, otherDays }: Records, saved: Partial<Records>): Statement[] {
   const savedDay = (date: string): Day | undefined =>
     date === saved.today?.date ? saved.today : saved.otherDays?.get(date);
-  const candidates = otherDays === saved.otherDays ? [today] : [today, ...otherDays.values()];
+  const isOnlyToday = otherDays === saved.otherDays;
+  const candidates = isOnlyToday ? [today] : [today, ...otherDays.values()];
   const changed = candidates.filter((day) => day !== savedDay(day.date));
-  if (changed.length === 0) return [];
+  if (isOnlyToday && changed.length === 0) return [];
 
   // An ordinary swipe changes one app's usage today, and nothing else.
   const before = savedDay(today.date);
-  if (changed.length === 1 && before && isOnlyUsageNew(today, before)) {
+  if (isOnlyToday && before && isOnlyUsageNew(today, before)) {
     const isNew = (app: string): boolean => today.usage.get(app) !== before.usage.get(app);
     return put(
       'DailyStat',
       statRows(today).filter((row) => isNew(row.packageName)),
     );
   }
-  const dates = JSON.stringify(changed.map((day) => day.date));
+  const removed = savedDates(saved).filter((date) => date !== today.date && !otherDays.has(date));
+  const dates = JSON.stringify([...changed.map((day) => day.date), ...removed]);
   return [
-    ...['DailyStat', 'DayResult'].map((table): Statement => [
+    ...['Day', 'DailyStat', 'DayResult'].map((table): Statement => [
       `DELETE FROM ${table} WHERE date IN (SELECT value FROM json_each(?))`,
       [dates],
     ]),
     ...put('Day', changed.map(dayRow)),
     ...put('DailyStat', changed.flatMap(statRows)),
-    ...put('DayResult', changed.filter((day) => day.closed).map(resultRow)),
+    ...put('DayResult', changed.filter((day) => day.result).map(resultRow)),
   ];
+}
+
+function savedDates({ today, otherDays }: Partial<Records>): string[] {
+  return today && otherDays ? [today.date, ...otherDays.keys()] : [];
 }
 
 function isOnlyUsageNew(day: Day, before: Day): boolean {
   const changed = (Object.keys(day) as (keyof Day)[]).filter((key) => day[key] !== before[key]);
-  return !day.closed && changed.join() === 'usage';
+  return !day.result && changed.join() === 'usage';
 }
 
 function statRows({ date, usage, blocks }: Day): DailyStatRow[] {
@@ -111,8 +111,8 @@ function resultRow(day: Day): Row {
     date: day.date,
     totalSwipes: total.swipes,
     totalMinutes: wholeMinutes(total),
-    underLimit: !day.blocks.overLimit,
-    closed: day.closed,
+    underLimit: day.result !== 'failed',
+    closed: true,
   };
 }
 
@@ -135,6 +135,7 @@ function appStateRow({ status, service, today }: Records): Row {
   return {
     ...status,
     id: 1,
+    lastJump: JSON.stringify(status.lastJump),
     accessibilityEnabled: service !== 'off',
     wallActive: hasWall(today),
     wallDate: hasWall(today) ? today.date : null,
@@ -142,11 +143,9 @@ function appStateRow({ status, service, today }: Records): Row {
   };
 }
 
-function expireEvents(before: number | null): Statement[] {
-  const sql = `DELETE FROM ScrollEvent
-    WHERE occurredAt < min(?, (SELECT min(occurredAt) FROM ScrollEvent) + ?)`;
-  // Six days from the oldest event touch at most seven dates.
-  return before === null ? [] : [[sql, [before, (MOST_DATES_PRUNED - 1) * DAY_MS]]];
+function expireEvents(now: number | null): Statement[] {
+  const sql = 'DELETE FROM ScrollEvent WHERE occurredAt < ? OR occurredAt > ?';
+  return now === null ? [] : [[sql, [now - EVENT_LIFE_MS, now + EVENT_LIFE_MS]]];
 }
 
 function clear(table: string): Statement {

@@ -4,8 +4,8 @@ import { noteMarks, wasRemindedLately } from './reminders';
 import type { State } from './state';
 import { enforceLimits } from '../rules/blocks';
 import { addUsage, type Usage } from '../rules/day';
-import { logEvent } from '../rules/eventLog';
 import { limitsAtMark, limitsNearlyUsed } from '../rules/reminderMarks';
+import { bufferEvent } from '../storage/eventBuffer';
 
 const DEBOUNCE_MS = 400;
 
@@ -16,7 +16,7 @@ export function applyAppEvent(state: State, event: AppEvent): State {
   if (isInFront === (type === 'foreground_start')) return state;
   const next = { ...state, front: isInFront ? null : { packageName, since: elapsed } };
   if (!isRecorded(state, packageName)) return next;
-  const logged = { ...next, log: logEvent(state.log, event) };
+  const logged = { ...next, events: bufferEvent(state.events, event) };
   if (isInFront || wasRemindedLately(state, event)) return logged;
   return noteMarks(logged, packageName, limitsNearlyUsed(state.today, packageName), event);
 }
@@ -42,7 +42,7 @@ function countSwipe(state: State, event: AppEvent): State {
   const sinceLast = elapsed - (state.lastSwipeAt.get(packageName) ?? -Infinity);
   if (!isRecorded(state, packageName) || sinceLast < DEBOUNCE_MS) return state;
   const lastSwipeAt = new Map(state.lastSwipeAt).set(packageName, elapsed);
-  const next = { ...state, lastSwipeAt, log: logEvent(state.log, event) };
+  const next = { ...state, lastSwipeAt, events: bufferEvent(state.events, event) };
   return count(next, packageName, { swipes: 1, foregroundMs: 0 }, event);
 }
 

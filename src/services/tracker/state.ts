@@ -1,14 +1,15 @@
 import type { Moment, Reminder } from '@/native/TrackerBridge';
 
-import { EMPTY_LOG } from '../rules/eventLog';
 import type { LimitProgress } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
-import type { StorableState } from '../storage/statements';
+import { NO_PENDING_WRITES, type PendingWrites } from '../storage/PendingWrites';
 
 /** All that the tracker knows, as one immutable value. The fields below are not stored. */
-export interface State extends StorableState {
+export interface State extends Records, PendingWrites {
   /** The latest reading of the clock. Time up to it has been counted. */
   clock: Moment | null;
+  /** Since when the service has been found stalled, and the days that were frozen for that alone. */
+  stall: { since: number; frozenDates: readonly string[] } | null;
   front: { packageName: string; since: number } | null;
   /** When each app's last counted swipe was, on the elapsed clock. */
   lastSwipeAt: ReadonlyMap<string, number>;
@@ -20,10 +21,9 @@ export interface State extends StorableState {
 export function initialState(records: Records): State {
   return {
     ...records,
-    log: EMPTY_LOG,
-    eventCutoff: null,
-    deletionsSinceStart: 0,
+    ...NO_PENDING_WRITES,
     clock: null,
+    stall: null,
     front: null,
     lastSwipeAt: new Map(),
     newMarks: [],

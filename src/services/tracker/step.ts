@@ -1,19 +1,20 @@
 import { dateOf } from '@/native/localTime';
 import type { LaunchableApp, Moment, TrackerEvent } from '@/native/TrackerBridge';
 
-import { advanceTo, changeDate } from './clock';
+import { advanceTo } from './clock';
 import { applyAppEvent } from './counting';
+import { changeDate } from './dateChange';
 import { remindOfMarks } from './reminders';
 import type { State } from './state';
+import { noteTrackingGap, withService } from './trackingGaps';
 import { addBlocks, enforceLimits } from '../rules/blocks';
 import type { Blocks } from '../rules/day';
 import { withoutHistory } from '../rules/deletion';
-import { EMPTY_LOG } from '../rules/eventLog';
 import type { Limits } from '../rules/limits';
 import { saveApps, saveLimits } from '../rules/saving';
 import { withLabels } from '../rules/settings';
-import { isTrackingOn } from '../rules/snapshot';
 import type { ServiceState, Status } from '../rules/status';
+import { EMPTY_BUFFER } from '../storage/eventBuffer';
 
 export type Command =
   | { type: 'setStatus'; change: Partial<Status> }
@@ -31,17 +32,20 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
     case 'swipe':
     case 'foreground_start':
     case 'foreground_end':
-      return applyAppEvent(advanceTo(state, now), input);
-    case 'tick':
-      return advanceTo(state, now);
+      return applyAppEvent(findService(advanceTo(state, now), 'running', now), input);
+    case 'tick': {
+      // At start-up, a tick that has waited shows that the service was holding the queue by then.
+      const isUnknown = state.service === 'stalled' && !state.stall;
+      return isUnknown ? findService(advanceTo(state, now), 'running', now) : advanceTo(state, now);
+    }
     case 'service_off':
-      return updateTracking(advanceTo(state, now), { service: 'off' });
+      return findService(advanceTo(state, now), 'off', now);
     case 'catchUp':
       return remindOfMarks(catchUp(state, input.service, now), now);
     case 'setStatus':
-      return updateTracking(state, { status: { ...state.status, ...input.change } });
+      return noteTrackingGap({ ...state, status: { ...state.status, ...input.change } });
     case 'saveApps':
-      return updateTracking(state, saveApps(state, input.picked, now.t));
+      return noteTrackingGap({ ...state, ...saveApps(state, input.picked, now.t) });
     case 'renameApps':
       return { ...state, settings: withLabels(state.settings, input.installed) };
     case 'saveLimits':
@@ -54,7 +58,7 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
       return {
         ...state,
         ...withoutHistory(state),
-        log: EMPTY_LOG,
+        events: EMPTY_BUFFER,
         deletionsSinceStart: state.deletionsSinceStart + 1,
       };
     case 'restoreWall':
@@ -65,30 +69,19 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
 function catchUp(state: State, service: ServiceState, now: Moment): State {
   // When the service stopped is unknown, so note it first: the days that close now are then frozen.
   const hasStopped = state.service !== 'off' && service !== 'running';
-  const before = hasStopped ? updateTracking(state, { service }) : state;
-  return updateTracking(advanceTo(before, now), { service });
+  const before = hasStopped ? withService(state, service, now) : state;
+  return findService(advanceTo(before, now), service, now);
 }
 
-/** Makes a change that may turn tracking on or off, and notes what that means for the streak. */
-function updateTracking(state: State, change: Partial<State>): State {
-  const next = { ...state, ...change };
-  const { today, status } = next;
-  const isToggled = isTrackingOn(state) !== isTrackingOn(next);
-  if (isToggled && status.trackingSince !== null && !today.closed) {
-    next.today = { ...today, trackingOff: true };
-  }
-  if (next.service !== 'running') return next;
-  const isCounting = status.consented && today.terms.apps.length > 0;
-  const trackingSince = status.trackingSince ?? (isCounting ? today.date : null);
-  if (status.lastHeardOn === today.date && status.trackingSince === trackingSince) return next;
-  return { ...next, status: { ...status, lastHeardOn: today.date, trackingSince } };
+function findService(state: State, service: ServiceState, now: Moment): State {
+  return noteTrackingGap(withService(state, service, now));
 }
 
 /** Takes in the phone's stored order, which the database lacks if the process died before a commit. */
 function restoreWall(state: State, date: string, blocks: Blocks, now: Moment): State {
   const isOutdated = date < state.today.date && date < dateOf(now);
   if (isOutdated) return state;
-  const next = changeDate(state, date, now);
+  const next = changeDate(state, date, 'startUp', now);
   const today = addBlocks(next.today, blocks);
   return { ...next, today: blocks.overLimit ? enforceLimits(today, now.t) : today };
 }

@@ -35,7 +35,6 @@ export const dashboardCopy = {
       trackingOff: 'Tracking was off, so today won’t add to your streak.',
       beforeFirstDay: 'This date is before your first day, so it won’t count.',
       stalled: 'Tracking stopped working, so today won’t add to your streak.',
-      neverRan: 'Today won’t add to your streak.',
     },
     apps: {
       title: 'Picked apps',

@@ -12,15 +12,15 @@ export type ScrollEvent = {
 };
 
 /** The newest events, oldest first. They are kept in pages so that adding one copies few of them. */
-export interface EventLog {
+export interface EventBuffer {
   pages: readonly (readonly ScrollEvent[])[];
   /** How many were ever added. */
   count: number;
 }
 
-export const EMPTY_LOG: EventLog = { pages: [], count: 0 };
+export const EMPTY_BUFFER: EventBuffer = { pages: [], count: 0 };
 
-export function logEvent({ pages, count }: EventLog, event: AppEvent): EventLog {
+export function bufferEvent({ pages, count }: EventBuffer, event: AppEvent): EventBuffer {
   const { type: kind, packageName, t: occurredAt, elapsed } = event;
   const id = [occurredAt, elapsed, count].map((part) => part.toString(36)).join('-');
   const startsPage = count % PAGE_SIZE === 0;
@@ -34,7 +34,7 @@ export function logEvent({ pages, count }: EventLog, event: AppEvent): EventLog 
 
 /** Up to one page of the events that follow the first `saved`, and the count that they reach. */
 export function nextEvents(
-  { pages, count }: EventLog,
+  { pages, count }: EventBuffer,
   saved: number,
 ): { events: readonly ScrollEvent[]; count: number } {
   const first = Math.max(saved, count - MOST_EVENTS);

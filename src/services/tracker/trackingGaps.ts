@@ -1,0 +1,50 @@
+import { MINUTE_MS } from '@/native/localTime';
+import type { Moment } from '@/native/TrackerBridge';
+
+import type { State } from './state';
+import type { Day } from '../rules/day';
+import { isTrackingOn } from '../rules/snapshot';
+import type { ServiceState } from '../rules/status';
+import { isOpen, streakOf } from '../rules/streak';
+
+/** A service looks dead for a moment while Android starts it. */
+const STALL_GRACE_MS = 2 * MINUTE_MS;
+
+/** Takes in what the service is found to be doing. */
+export function withService(state: State, service: ServiceState, now: Moment): State {
+  const { stall } = state;
+  if (service === 'stalled') {
+    return { ...state, service, stall: stall ?? { since: now.elapsed, frozenDates: [] } };
+  }
+  const wasBrief = stall && service === 'running' && now.elapsed - stall.since <= STALL_GRACE_MS;
+  return { ...(wasBrief ? unfreeze(state, stall.frozenDates) : state), service, stall: null };
+}
+
+/**
+ * Marks today if tracking isn't working, and starts the streak's first day once it is. A stall is
+ * marked at once and taken back if it was brief, so that the mark outlives a process that dies.
+ */
+export function noteTrackingGap(state: State): State {
+  const { today, status, stall } = state;
+  if (status.trackingSince === null) {
+    const isCounting =
+      state.service === 'running' && status.consented && today.terms.apps.length > 0;
+    return isCounting ? { ...state, status: { ...status, trackingSince: today.date } } : state;
+  }
+  if ((isTrackingOn(state) && !stall) || today.trackingOff || !isOpen(today)) return state;
+  return {
+    ...state,
+    today: { ...today, trackingOff: true },
+    stall: stall && { ...stall, frozenDates: [...stall.frozenDates, today.date] },
+  };
+}
+
+function unfreeze(state: State, dates: readonly string[]): State {
+  const thaw = <AnyDay extends Day>(day: AnyDay): AnyDay =>
+    dates.includes(day.date)
+      ? { ...day, trackingOff: false, result: day.result === 'frozen' ? 'earned' : day.result }
+      : day;
+  const otherDays = new Map([...state.otherDays].map(([date, day]) => [date, thaw(day)]));
+  const streak = streakOf(otherDays.values(), state.today.date);
+  return { ...state, today: thaw(state.today), otherDays, streak };
+}
