@@ -1,3 +1,4 @@
+import { AppState } from 'react-native';
 import { create } from 'zustand';
 
 import { bridge } from '@/native/bridge';
@@ -7,7 +8,17 @@ import { Tracker, type PublishedState } from '@/services/tracker/Tracker';
 
 export const useTracking = create<PublishedState>(() => ({ snapshot: null, storageProblem: null }));
 
-export const tracker = new Tracker(bridge, expoDatabaseFile, useTracking.setState);
+export const tracker = new Tracker(bridge, expoDatabaseFile, updateScreens);
+
+/**
+ * Our screens stay mounted behind other apps. Each swipe there would render them, and React Native
+ * would queue every change until the user came back.
+ */
+function updateScreens(): void {
+  if (AppState.currentState !== 'background') useTracking.setState(tracker.state);
+}
+
+AppState.addEventListener('change', updateScreens);
 
 function snapshotOf({ snapshot }: PublishedState): Snapshot {
   if (!snapshot) throw new Error('Screens are shown only once the database has been read');
