@@ -132,7 +132,7 @@ export const TOURS = {
     await user.skipToTomorrow();
     await user.setUp({
       apps: ['TikTok', 'Instagram', 'YouTube', 'Snapchat'],
-      limits: { TikTok: 40, YouTube: 400 },
+      limits: { TikTok: 40, YouTube: 400, 'Daily minutes limit (optional)': '' },
     });
     await user.scrollFor(INSTAGRAM, 90);
     await user.scrollFor('com.google.android.youtube', 110);
@@ -154,11 +154,11 @@ export const TOURS = {
     await stop('limits-own');
     await user.saveLimits({ YouTube: 500 });
     await stop('dashboard-spotlight');
-    await user.text('Set a minutes limit').scrollIntoViewIfNeeded();
+    await user.text('Own allowance').scrollIntoViewIfNeeded();
     await stop('dashboard-apps');
     await user.tab('Trends');
     await stop('trends-marks');
-    await user.text('No swipes').scrollIntoViewIfNeeded();
+    await user.text('Snapchat').last().scrollIntoViewIfNeeded();
     await stop('trends-apps');
   },
 

@@ -38,6 +38,9 @@ const press = async (role, name) => {
   await act(async () => void fireEvent.press(control));
 };
 
+// Reanimated's mock lacks this hook.
+require('react-native-reanimated').useReducedMotion = () => true;
+
 beforeAll(() => tracker.start());
 
 test('the phone’s Back button leads to the step before the one that the app started on', async () => {

@@ -30,7 +30,7 @@ export const en = {
   },
   service: {
     description:
-      'Counts your swipes in the apps you pick, and blocks those apps at your daily limit. It reads which app you are using, the active window’s number, type and height, and whether a keyboard is open. When something scrolls or changes, it reads what kind of thing it is, how far it moved and its position. Android says that it can view the content of your screen, but it never reads text, messages or what you type. Nothing leaves your phone.',
+      'Counts your swipes in the apps you pick, reminds you near your limit, and blocks those apps at it. It reads which app you are using, the active window’s number, type and height, and whether a keyboard is open. When something scrolls or changes, it reads what kind of thing it is, how far it moved and its position. Android says that it can view the content of your screen, but it never reads text, messages or what you type. Nothing leaves your phone.',
   },
 
   storage: {
