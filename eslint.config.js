@@ -11,6 +11,7 @@ const LAYERS = [
   ['src/services/tracker'],
   ['src/services/storage'],
   ['src/services/rules'],
+  ['src/services/apps'],
   ['src/native'],
   ['src/design', 'src/i18n'],
   ['modules'],

@@ -1,7 +1,7 @@
 import { Redirect } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { stepAtLaunch } from '@/services/rules/setup';
+import { stepAtLaunch } from '@/components/setup/steps';
 import { currentSnapshot } from '@/stores/tracking';
 
 export default function Launch(): ReactElement {

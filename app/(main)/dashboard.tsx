@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
 
 import { AppsCard } from '@/components/dashboard/AppsCard';
-import { ProtectionBanner, StorageBanner } from '@/components/dashboard/Banners';
 import { HeroCard } from '@/components/dashboard/HeroCard';
+import { ProtectionBanner } from '@/components/dashboard/ProtectionBanner';
 import { StreakCard } from '@/components/dashboard/StreakCard';
+import { StorageBanner } from '@/components/shell/StorageBanner';
 import { AppText } from '@/components/ui/AppText';
 import { Page, PageScroll } from '@/components/ui/Page';
 import { Reveal } from '@/components/ui/Reveal';

@@ -1,13 +1,13 @@
 import { useMemo, useState, type ReactElement } from 'react';
 
 import { useIsInView } from '@/components/shell/useIsInView';
+import { firstMonday } from '@/components/trends/week';
 import { WeekCards } from '@/components/trends/WeekCards';
 import { WeekStepper } from '@/components/trends/WeekStepper';
 import { AppText } from '@/components/ui/AppText';
 import { Page, PageScroll } from '@/components/ui/Page';
 import { t } from '@/i18n';
-import { addDays, mondayOf } from '@/services/rules/calendar';
-import { firstMonday } from '@/services/rules/week';
+import { addDays, mondayOf } from '@/native/localTime';
 import { useSnapshot } from '@/stores/tracking';
 
 export default function Trends(): ReactElement {

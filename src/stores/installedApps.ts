@@ -2,7 +2,7 @@ import { create } from 'zustand';
 
 import { bridge } from '@/native/bridge';
 import type { LaunchableApp } from '@/native/TrackerBridge';
-import { cleanLabel } from '@/services/rules/appNames';
+import { cleanLabel } from '@/services/apps/appNames';
 
 import { tracker, useTracking } from './tracking';
 

@@ -1,7 +1,7 @@
 import { createStore, type StoreApi } from 'zustand';
 
 import type { LaunchableApp } from '@/native/TrackerBridge';
-import { listApps, type ListedApp } from '@/services/rules/appList';
+import { listApps, type ListedApp } from '@/services/apps/appList';
 import { monitoredApps, type Snapshot } from '@/services/rules/snapshot';
 
 import { readInstalledApps, useInstalledApps } from './installedApps';

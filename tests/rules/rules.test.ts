@@ -1,14 +1,13 @@
 import * as fc from 'fast-check';
 
+import { wholePercents } from '@/components/charts/percents';
+import { readLimit } from '@/components/limits/limitInput';
 import { t } from '@/i18n';
-import { dateOf, msUntilMidnight } from '@/native/localTime';
+import { dateOf, msUntilMidnight, mondayOf } from '@/native/localTime';
 import { enforceLimits } from '@/services/rules/blocks';
-import { mondayOf } from '@/services/rules/calendar';
 import { emptyDay } from '@/services/rules/day';
 import { bandOf, crackCount, healthOf } from '@/services/rules/health';
-import { readLimit } from '@/services/rules/limitInput';
 import { SWIPE_RANGE } from '@/services/rules/limits';
-import { wholePercents } from '@/services/rules/percents';
 
 describe('health', () => {
   test.each([

@@ -2,13 +2,13 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
+import { weekOf } from '@/components/trends/week';
 import { DAY_MS, msUntilMidnight } from '@/native/localTime';
 import { StandIn } from '@/native/StandIn';
 import { totalUsage } from '@/services/rules/day';
 import { healthOf } from '@/services/rules/health';
 import { limitUsage } from '@/services/rules/limitUsage';
 import { waitingChanges } from '@/services/rules/terms';
-import { weekOf } from '@/services/rules/week';
 import { Tracker } from '@/services/tracker/Tracker';
 
 import { NodeDatabaseFile } from '../../tools/sqlite/nodeDatabaseFile';

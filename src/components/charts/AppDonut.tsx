@@ -5,9 +5,9 @@ import Svg, { Circle } from 'react-native-svg';
 import { colors, radius } from '@/design/tokens';
 import { t } from '@/i18n';
 import { sumUsage, wholeMinutes, type Usage } from '@/services/rules/day';
-import { wholePercents } from '@/services/rules/percents';
 
 import { formatDuration } from './duration';
+import { wholePercents } from './percents';
 import { AppText } from '../ui/AppText';
 import { layout } from '../ui/layout';
 

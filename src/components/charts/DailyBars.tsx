@@ -4,13 +4,13 @@ import Svg, { Defs, G, Line, LinearGradient, Rect, Stop } from 'react-native-svg
 
 import { colors, space } from '@/design/tokens';
 import { formatDate, formatNumber, t } from '@/i18n';
-import { datesOfWeek } from '@/services/rules/calendar';
+import { datesOfWeek } from '@/native/localTime';
 import { DEFAULT_LIMITS } from '@/services/rules/limits';
-import type { Week, WeekDay } from '@/services/rules/week';
 
 import { DayMarkIcon } from './DayMarkIcon';
 import { formatShortDuration } from './duration';
 import { LimitLines } from './LimitLines';
+import type { Week, WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
 
 const HEIGHT = 190;

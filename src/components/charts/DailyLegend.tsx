@@ -3,9 +3,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
-import type { WeekDay } from '@/services/rules/week';
 
 import { DayMarkIcon } from './DayMarkIcon';
+import type { WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
 
 /** Explains only what this week's chart shows. Failed days have lines of their own. */

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
 import { colors } from '@/design/tokens';
-import type { DayMark } from '@/services/rules/week';
 
+import type { DayMark } from '../trends/week';
 import { Icon } from '../ui/Icon';
 
 const ICONS = {

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { needsMinutesLimit } from '@/services/rules/knownApps';
+import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { useIsInstalled } from '@/stores/installedApps';
 
 import type { AppRow } from './appRows';

@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
+import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { countedUsage, hasWall, sumUsage, type Day } from '@/services/rules/day';
-import { needsMinutesLimit } from '@/services/rules/knownApps';
 import type { Snapshot } from '@/services/rules/snapshot';
 
 import { appRows } from './appRows';

@@ -8,11 +8,11 @@ import { bandOf, healthOf } from '@/services/rules/health';
 import { limitUsage } from '@/services/rules/limitUsage';
 import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
-import { hasUnlimitedUse } from '@/services/rules/unlimitedApps';
 
 import { useProtectionGap } from './brainState';
 import { limitLine } from './limitLine';
 import { Meter } from './Meter';
+import { hasUnlimitedUse } from './unlimitedApps';
 import { useShownBrain } from './useShownBrain';
 import { Brain } from '../brain/Brain';
 import { describeWaiting } from '../limits/describeWaiting';

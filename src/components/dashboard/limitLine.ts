@@ -1,6 +1,6 @@
 import { inSentence, t } from '@/i18n';
+import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { hasWall, type Day } from '@/services/rules/day';
-import { needsMinutesLimit } from '@/services/rules/knownApps';
 import {
   everyLimit,
   furthestLimit,

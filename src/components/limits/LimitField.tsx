@@ -3,8 +3,8 @@ import { StyleSheet, TextInput, View } from 'react-native';
 
 import { colors, radius, space, TOUCH_TARGET, typeScale } from '@/design/tokens';
 import { t } from '@/i18n';
-import { rangeOf, type InputError } from '@/services/rules/limitInput';
 
+import { rangeOf, type InputError } from './limitInput';
 import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
 import { IconTile } from '../ui/Icon';

@@ -3,7 +3,7 @@ import { StyleSheet, View, type ScrollView } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { needsMinutesLimit } from '@/services/rules/knownApps';
+import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { hasOwnAllowance, MINUTES_RANGE, SWIPE_RANGE } from '@/services/rules/limits';
 import { withOwnLimitsLowered } from '@/services/rules/saving';
 import { labelOf, pickedPackages } from '@/services/rules/settings';

@@ -1,15 +1,10 @@
 import { useCallback, useRef, useState } from 'react';
 
-import {
-  fieldsOf,
-  readLimits,
-  type InputError,
-  type LimitFields,
-} from '@/services/rules/limitInput';
 import { areSameLimits, type Limits } from '@/services/rules/limits';
 import { proposedLimits } from '@/services/rules/saving';
 import { currentSnapshot, tracker, useSnapshot } from '@/stores/tracking';
 
+import { fieldsOf, readLimits, type InputError, type LimitFields } from './limitInput';
 import { summarizeLimits, type SaveSummary } from './saveSummary';
 
 export interface LimitsForm {

@@ -4,7 +4,7 @@ import { useStore } from 'zustand';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { searchApps, type ListedApp } from '@/services/rules/appList';
+import { searchApps, type ListedApp } from '@/services/apps/appList';
 import type { PickerStore } from '@/stores/pickerDraft';
 
 import { EmptyList } from './EmptyList';

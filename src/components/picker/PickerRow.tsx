@@ -4,8 +4,8 @@ import { useStore } from 'zustand';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import type { ListedApp } from '@/services/rules/appList';
-import { knownApp, needsMinutesLimit } from '@/services/rules/knownApps';
+import type { ListedApp } from '@/services/apps/appList';
+import { knownApp, needsMinutesLimit } from '@/services/apps/knownApps';
 import type { PickerStore } from '@/stores/pickerDraft';
 
 import { AppIcon } from '../ui/AppIcon';

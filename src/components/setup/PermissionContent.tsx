@@ -6,7 +6,7 @@ import { systemPages } from '@/stores/systemPages';
 import { useTracking } from '@/stores/tracking';
 
 import { SettingsGuide } from './SettingsGuide';
-import { StorageBanner } from '../dashboard/Banners';
+import { StorageBanner } from '../shell/StorageBanner';
 import { AppText } from '../ui/AppText';
 import { Button } from '../ui/Button';
 import { Notice } from '../ui/Notice';

@@ -11,10 +11,10 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, radius, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { isFirstSetup, SETUP_STEPS, type SetupStep } from '@/services/rules/setup';
 import { useSnapshotValue } from '@/stores/tracking';
 
 import { useBack } from './navigation';
+import { isFirstSetup, SETUP_STEPS, type SetupStep } from './steps';
 import { AppText } from '../ui/AppText';
 import { IconButton } from '../ui/Button';
 import { layout } from '../ui/layout';

@@ -3,8 +3,9 @@ import { useRoute } from 'expo-router/react-navigation';
 import { useCallback, useState } from 'react';
 import { BackHandler, Platform } from 'react-native';
 
-import { screenBefore, stepAfter, type SetupStep } from '@/services/rules/setup';
 import { currentSnapshot, useSnapshotValue, useTracking } from '@/stores/tracking';
+
+import { screenBefore, stepAfter, type SetupStep } from './steps';
 
 const TABS_ROUTE = '(main)';
 

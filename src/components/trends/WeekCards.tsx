@@ -3,13 +3,13 @@ import { StyleSheet } from 'react-native';
 
 import { appColor, colors } from '@/design/tokens';
 import { formatDate, formatNumber, t, type CopyKey } from '@/i18n';
-import { mondayOf } from '@/services/rules/calendar';
+import { mondayOf } from '@/native/localTime';
 import { isUsed, wholeMinutes } from '@/services/rules/day';
 import { dayOn, type Records } from '@/services/rules/records';
 import { labelOf, type Settings } from '@/services/rules/settings';
 import { isTrackingOn } from '@/services/rules/snapshot';
-import { weekOf, type Week } from '@/services/rules/week';
 
+import { weekOf, type Week } from './week';
 import { AppDonut, type Slice } from '../charts/AppDonut';
 import { DailyBars } from '../charts/DailyBars';
 import { DailyLegend } from '../charts/DailyLegend';

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { formatDate, t } from '@/i18n';
-import { addDays, mondayOf } from '@/services/rules/calendar';
+import { addDays, mondayOf } from '@/native/localTime';
 
 import { AppText } from '../ui/AppText';
 import { IconButton } from '../ui/Button';

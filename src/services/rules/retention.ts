@@ -1,6 +1,5 @@
-import { DAY_MS } from '@/native/localTime';
+import { DAY_MS, addDays, yearBefore } from '@/native/localTime';
 
-import { addDays, yearBefore } from './calendar';
 import { emptyDay, NO_APP_USAGE, NO_BLOCKS, totalUsage, type Day } from './day';
 
 /** Events further than this from now are pruned, those that a wrong clock put in the future too. */

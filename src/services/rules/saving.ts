@@ -1,11 +1,11 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
 import { countedUsage, sumUsage, wholeMinutes } from './day';
-import { needsMinutesLimit } from './knownApps';
 import { hasOwnAllowance, type Limits } from './limits';
 import type { Records } from './records';
 import { pickedPackages, withApps } from './settings';
 import { applyLimits, applyPickedApps } from './terms';
+import { needsMinutesLimit } from '../apps/knownApps';
 
 const DEFAULT_MINUTES = 60;
 

@@ -1,7 +1,7 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
-import { namesakesAmong } from './appNames';
 import { DEFAULT_LIMITS, type Limits } from './limits';
+import { namesakesAmong } from '../apps/appNames';
 
 type MonitoredApp = Pick<LaunchableApp, 'packageName' | 'label'> & {
   enabled: boolean;

@@ -1,4 +1,5 @@
-import { addDays } from './calendar';
+import { addDays } from '@/native/localTime';
+
 import type { Day, DayResult } from './day';
 import type { Records } from './records';
 

@@ -1,6 +1,6 @@
 import type { Reminder, TrackerBridge, WallOrder } from '@/native/TrackerBridge';
 
-import { MARKER_PACKAGES } from '../rules/knownApps';
+import { MARKER_PACKAGES } from '../apps/knownApps';
 
 /** The wall clock and the elapsed clock are read a moment apart, so one midnight seems to move. */
 const SAME_WAKE_MS = 50;

@@ -1,10 +1,9 @@
-import { dateOf, later } from '@/native/localTime';
+import { dateOf, later, datesBetween } from '@/native/localTime';
 import type { Moment } from '@/native/TrackerBridge';
 
 import type { State } from './state';
 import { noteTrackingGap } from './trackingGaps';
 import { addBlocks } from '../rules/blocks';
-import { datesBetween } from '../rules/calendar';
 import { emptyDay, hasStarted, NO_APP_USAGE, NO_BLOCKS, type Day, type Today } from '../rules/day';
 import { expireDays } from '../rules/retention';
 import { isTrackingOn } from '../rules/snapshot';

@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 
-import { listApps, searchApps } from '@/services/rules/appList';
-import { cleanLabel } from '@/services/rules/appNames';
+import { listApps, searchApps } from '@/services/apps/appList';
+import { cleanLabel } from '@/services/apps/appNames';
 
 const listOf = (...labels) =>
   listApps(

@@ -1,5 +1,5 @@
-import { countedUsage, NO_USAGE, wholeMinutes, type Today } from './day';
-import { needsMinutesLimit } from './knownApps';
+import { needsMinutesLimit } from '@/services/apps/knownApps';
+import { countedUsage, NO_USAGE, wholeMinutes, type Today } from '@/services/rules/day';
 
 /** Long enough that anyone watching short videos would have swiped. */
 const SILENT_MINUTES = 10;

@@ -1,4 +1,4 @@
-import { datesOfWeek, mondayOf } from './calendar';
+import { datesOfWeek, mondayOf } from '@/native/localTime';
 import {
   addUsage,
   isUsed,
@@ -8,10 +8,10 @@ import {
   wholeMinutes,
   type Day,
   type Usage,
-} from './day';
-import { sharedSwipes } from './limitUsage';
-import { dayOn, type Records } from './records';
-import { canStillFail, resultOf } from './streak';
+} from '@/services/rules/day';
+import { sharedSwipes } from '@/services/rules/limitUsage';
+import { dayOn, type Records } from '@/services/rules/records';
+import { canStillFail, resultOf } from '@/services/rules/streak';
 
 /** `noRecord` is a day before set-up, or one that was deleted. */
 export type DayMark = 'limitReached' | 'trackingOff' | 'noRecord';

@@ -5,12 +5,10 @@ import { inSentence, t } from '@/i18n';
 import { hasWall } from '@/services/rules/day';
 import { labelOf } from '@/services/rules/settings';
 import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
-import { isUnlimited } from '@/services/rules/unlimitedApps';
 import { systemPages } from '@/stores/systemPages';
-import { useTracking } from '@/stores/tracking';
 
 import { useLimitedApps, useProtectionGap } from './brainState';
-import { StorageRemedy } from '../shell/StorageRemedy';
+import { isUnlimited } from './unlimitedApps';
 import { Button } from '../ui/Button';
 import { Notice } from '../ui/Notice';
 
@@ -41,20 +39,5 @@ export function ProtectionBanner({ snapshot }: { snapshot: Snapshot }): ReactEle
     >
       <Button label={t(`attention.${problem}.action`)} onPress={BANNERS[problem].remedy} />
     </Notice>
-  );
-}
-
-export function StorageBanner(): ReactElement | null {
-  const problem = useTracking((state) => state.storageProblem);
-  return (
-    problem && (
-      <Notice
-        tone="error"
-        title={t('storage.writeTitle')}
-        body={t('storage.writeBody', { cause: t(`storage.${problem}`) })}
-      >
-        <StorageRemedy problem={problem} />
-      </Notice>
-    )
   );
 }

@@ -1,4 +1,4 @@
-import { isTrackingOn, type Snapshot } from './snapshot';
+import { isTrackingOn, type Snapshot } from '@/services/rules/snapshot';
 
 export const SETUP_STEPS = ['disclosure', 'overlay', 'picker', 'limits'] as const;
 

@@ -1,5 +1,11 @@
-import { toAsciiDigits } from './digits';
-import { isInRange, MINUTES_RANGE, SWIPE_RANGE, type Limits, type Range } from './limits';
+import { toAsciiDigits } from '@/i18n/digits';
+import {
+  isInRange,
+  MINUTES_RANGE,
+  SWIPE_RANGE,
+  type Limits,
+  type Range,
+} from '@/services/rules/limits';
 
 export type InputError = 'notWhole' | 'outOfRange';
 

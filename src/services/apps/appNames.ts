@@ -1,6 +1,5 @@
+import { toAsciiDigits } from '@/i18n/digits';
 import type { LaunchableApp } from '@/native/TrackerBridge';
-
-import { toAsciiDigits } from './digits';
 
 const LONGEST_LABEL = 80;
 
