@@ -32,7 +32,7 @@ const all = (text, pattern) =>
 const module = kotlin('ScrollTrackerModule.kt');
 
 function wireFields(type) {
-  const [, body] = kotlin('core/Wire.kt').match(
+  const [, body] = kotlin('core/bridge/Wire.kt').match(
     new RegExp(`fun ${type}\\.toWire\\(\\)([^]*?)\\n\\)`),
   );
   return [
@@ -64,7 +64,7 @@ test('it declares and sends the bridge’s cue, events and answers', () => {
   expect(all(module, /(?:Events|sendEvent)\("(\w+)"\)/g)).toEqual([cue, cue]);
 
   const types = checker.getTypeOfSymbol(typeNamed('TrackerEvent').getProperty('type'));
-  expect(all(kotlin('core/EventQueue.kt'), /[A-Z]\("(\w+)"\)/g)).toEqual(literalsOf(types));
+  expect(all(kotlin('core/bridge/EventQueue.kt'), /[A-Z]\("(\w+)"\)/g)).toEqual(literalsOf(types));
   expect(all(module, /(?:\)|else) "(\w+)"/g)).toEqual(literalsOf(typeNamed('WallResult')));
 });
 
@@ -92,6 +92,6 @@ test.each(['WallOrder', 'Reminder'])(
 
 test('a reminder’s bands have the same names in Kotlin', () => {
   const bands = checker.getTypeOfSymbol(typeNamed('Reminder').getProperty('band'));
-  const [, names] = kotlin('core/Reminder.kt').match(/enum class Band \{ (.+) \}/);
+  const [, names] = kotlin('core/wall/Reminder.kt').match(/enum class Band \{ (.+) \}/);
   expect(names.toLowerCase().split(', ').sort()).toEqual(literalsOf(bands));
 });

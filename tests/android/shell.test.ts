@@ -9,12 +9,12 @@ const read = (file) => readFileSync(file, 'utf8');
 const captures = (text, pattern) =>
   [...new Set([...text.matchAll(pattern)].map((match) => match[1]))].sort();
 const codeOf = (file) => read(file).replace(/\/\*[^]*?\*\/|\/\/.*/g, '');
-const shell = kotlinFiles(SHELL_DIR).map(codeOf).join('\n');
+const shell = kotlinFiles(SHELL_DIR, { recursive: false }).map(codeOf).join('\n');
 const service = codeOf(path.join(SHELL_DIR, 'SwipeService.kt'));
 
 // With no platform classes, their names don't resolve. A mistake against our own code adds a line.
 test('compiling the shell with the core gives only the known diagnostics', () => {
-  const sources = [CORE_DIR, SHELL_DIR].flatMap(kotlinFiles);
+  const sources = kotlinFiles(SHELL_DIR);
   const { output } = kotlinc([
     ...sources,
     '-Xrender-internal-diagnostic-names',

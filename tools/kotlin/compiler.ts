@@ -19,8 +19,8 @@ export const SHELL_DIR = path.join(
 export const CORE_DIR = path.join(SHELL_DIR, 'core');
 export const JVM_DIR = path.join(ROOT, 'modules/tracker/jvm');
 
-export function kotlinFiles(dir: string): string[] {
-  return readdirSync(dir)
+export function kotlinFiles(dir: string, { recursive = true } = {}): string[] {
+  return readdirSync(dir, { recursive, encoding: 'utf8' })
     .filter((name) => name.endsWith('.kt'))
     .sort()
     .map((name) => path.join(dir, name));
@@ -45,7 +45,7 @@ const PROGRAMS = {
 /** Compiles the core into one program, once per change, and returns the class path. */
 export function buildWithCore(program: keyof typeof PROGRAMS): string {
   const folders = PROGRAMS[program].map((folder) => path.join(JVM_DIR, folder));
-  const sources = [CORE_DIR, ...folders].flatMap(kotlinFiles);
+  const sources = [CORE_DIR, ...folders].flatMap((folder) => kotlinFiles(folder));
   const hash = createHash('sha256');
   for (const file of [...sources, path.join(KOTLIN_HOME, 'package.json')]) {
     hash.update(readFileSync(file));
