@@ -127,6 +127,17 @@ export const TOURS = {
     await stop('delete-again');
   },
 
+  async reminder(user, stop) {
+    await user.setUp();
+    // With real time standing still, the card stays for as long as it is looked at.
+    await user.page.clock.setFixedTime(await user.page.evaluate(() => Date.now()));
+    await user.scrollFor(TIKTOK, 112);
+    await user.open('TikTok');
+    await user.swipe(1);
+    await expect(user.phone.getByRole('status')).toHaveText('37 swipes left');
+    await stop('reminder');
+  },
+
   async mixedWeek(user, stop) {
     await user.launch();
     await user.skipToTomorrow();

@@ -9,7 +9,7 @@ export interface BrainShape {
 
 export const BRAIN_SIZE = { width: 240, height: 200 } as const;
 
-/** On the Wall and the reminder, the brain spans this share of its round glow. */
+/** The brain spans this share of its round glow. */
 export const BRAIN_SHARE_OF_GLOW = 0.8;
 
 /** In painting order. */

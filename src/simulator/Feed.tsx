@@ -9,8 +9,6 @@ import { layout } from '@/components/ui/layout';
 import { chartColors, colors, space } from '@/design/tokens';
 import { keepPace, phone } from '@/native/browserPhone';
 
-import { copy } from './copy';
-
 const DRAG_PX = 30;
 /** One turn of a wheel is a burst of events. */
 const WHEEL_QUIET_MS = 200;
@@ -32,7 +30,7 @@ export function Feed({ packageName }: { packageName: string }): ReactElement {
     <>
       <div
         role="group"
-        aria-label={copy.feed}
+        aria-label="Video feed"
         style={CLIP_STYLE}
         onPointerDown={({ clientX, clientY, currentTarget, pointerId }) => {
           dragFrom.current = { x: clientX, y: clientY };
@@ -51,15 +49,15 @@ export function Feed({ packageName }: { packageName: string }): ReactElement {
       >
         <LinearGradient colors={[`${tint}AA`, colors.card]} style={[layout.fill, layout.centered]}>
           <Icon name="play-circle" size={64} />
-          <AppText variant="title">{copy.card(clip)}</AppText>
+          <AppText variant="title">Clip {clip}</AppText>
         </LinearGradient>
       </div>
       <View style={styles.controls}>
         <AppText variant="small" color={colors.textSoft} centered>
-          {copy.swipeHint}
+          Drag, scroll or tap. Swipes under 0.4 s apart count once.
         </AppText>
-        <Button look="secondary" label={copy.swipe} onPress={swipe} />
-        <Button look="quiet" label={copy.home} onPress={phone.goHome} />
+        <Button look="secondary" label="Swipe up" onPress={swipe} />
+        <Button look="quiet" label="Home" onPress={phone.goHome} />
       </View>
     </>
   );

@@ -7,7 +7,6 @@ import { Tappable } from '@/components/ui/Tappable';
 import { space } from '@/design/tokens';
 import { keepPace, phone } from '@/native/browserPhone';
 
-import { copy } from './copy';
 import { SAMPLE_APPS } from './sampleApps';
 
 function open(front: string): void {
@@ -21,7 +20,7 @@ export function HomeScreen(): ReactElement {
       {SAMPLE_APPS.map(({ packageName, label }) => (
         <Tappable
           key={packageName}
-          aria-label={copy.open(label)}
+          aria-label={`Open ${label}`}
           onPress={() => open(packageName)}
           style={styles.app}
         >

@@ -1,6 +1,5 @@
-import { LinearGradient } from 'expo-linear-gradient';
 import { useEffect, useRef, type PropsWithChildren, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Animated, {
   useAnimatedStyle,
   useSharedValue,
@@ -8,12 +7,13 @@ import Animated, {
   withTiming,
 } from 'react-native-reanimated';
 
-import { BRAIN_CRACKS, BRAIN_SHAPES } from '@/design/brain';
-import { colors, healthColors, radius } from '@/design/tokens';
+import { BRAIN_CRACKS, BRAIN_SHARE_OF_GLOW } from '@/design/brain';
+import { colors, healthColors } from '@/design/tokens';
 import { t } from '@/i18n';
 import { bandOf, crackCount } from '@/services/rules/health';
 
 import { BrainDrawing } from './BrainDrawing';
+import { GlowingBrain } from './GlowingBrain';
 
 const SIZE = 216;
 const FADE = { duration: 200 };
@@ -23,7 +23,7 @@ const JOLT_DEGREES = [-4, 3, 0];
 function Layer(props: PropsWithChildren<{ shown: boolean; testID: string }>): ReactElement {
   const { shown, ...rest } = props;
   const fade = useAnimatedStyle(() => ({ opacity: withTiming(shown ? 1 : 0, FADE) }));
-  return <Animated.View {...rest} style={[StyleSheet.absoluteFill, styles.layer, fade]} />;
+  return <Animated.View {...rest} style={[StyleSheet.absoluteFill, fade]} />;
 }
 
 /** A muted brain is grey, so that it never looks well while nothing is watching. */
@@ -47,13 +47,14 @@ export function Brain({ health, muted }: { health: number; muted?: boolean }): R
     <Animated.View accessible role="img" aria-label={spoken} style={[styles.brain, jolt]}>
       {Object.entries({ ...healthColors, grey: colors.control }).map(([name, color]) => (
         <Layer key={name} testID={`brain-${name}`} shown={name === (muted ? 'grey' : band)}>
-          <LinearGradient colors={[`${color}40`, `${color}0A`]} style={styles.glow} />
-          <BrainDrawing shapes={BRAIN_SHAPES} color={color} />
+          <GlowingBrain color={color} size={SIZE} />
         </Layer>
       ))}
       {BRAIN_CRACKS.map((shapes, index) => (
         <Layer key={index} testID={`brain-crack-${index + 1}`} shown={index < cracks}>
-          <BrainDrawing shapes={shapes} color={colors.page} />
+          <View style={styles.cracks}>
+            <BrainDrawing shapes={shapes} color={colors.page} />
+          </View>
         </Layer>
       ))}
     </Animated.View>
@@ -62,6 +63,5 @@ export function Brain({ health, muted }: { health: number; muted?: boolean }): R
 
 const styles = StyleSheet.create({
   brain: { width: SIZE, height: SIZE, alignSelf: 'center' },
-  layer: { paddingHorizontal: 16, paddingTop: 12 },
-  glow: { ...StyleSheet.absoluteFill, borderRadius: radius.pill, zIndex: -1 },
+  cracks: { flex: 1, padding: (SIZE * (1 - BRAIN_SHARE_OF_GLOW)) / 2 },
 });

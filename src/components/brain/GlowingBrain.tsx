@@ -1,18 +1,19 @@
 import { LinearGradient } from 'expo-linear-gradient';
 import type { ReactElement } from 'react';
 
-import { BrainDrawing } from '@/components/brain/BrainDrawing';
 import { BRAIN_CRACKS, BRAIN_SHAPES, BRAIN_SHARE_OF_GLOW } from '@/design/brain';
 import { radius } from '@/design/tokens';
 
+import { BrainDrawing } from './BrainDrawing';
+
 interface Props {
   color: string;
-  cracks: number;
+  cracks?: number;
   size: number;
 }
 
 /** The twin of Android's layout/brain.xml. */
-export function GlowingBrain({ color, cracks, size }: Props): ReactElement {
+export function GlowingBrain({ color, cracks = 0, size }: Props): ReactElement {
   const shapes = [...BRAIN_SHAPES, ...BRAIN_CRACKS.slice(0, cracks).flat()];
   const padding = (size * (1 - BRAIN_SHARE_OF_GLOW)) / 2;
   return (
