@@ -126,7 +126,7 @@ test('10. Trends', async ({ user, page }) => {
   expect(bars).toEqual([bars[0], expect.closeTo(bars[0] / 3)]);
   expect(top + bars[0] - line).toBeCloseTo(bars[0] * 5);
   expect(arcs).toEqual([arcs[0], expect.closeTo(arcs[0] / 3)]);
-  await expect(user.app).toContainText(/TikTok.*30 swipes · 75%Instagram.*10 swipes · 25%/);
+  await expect(user.app).toContainText(/TikTok.*30 swipes · 75%.*Instagram.*10 swipes · 25%/);
   await expect
     .poll(() => stored(page, 'SELECT packageName, sum(swipes) AS swipes FROM DailyStat GROUP BY 1'))
     .toEqual([

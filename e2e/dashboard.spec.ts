@@ -57,7 +57,7 @@ test('an unpicked app keeps its row until midnight, and the limit it reached sho
   await user.scrollFor(TIKTOK, 30);
   await togglePicked(user, 'TikTok');
   await expect(appRow(user, 'TikTok')).toHaveText('TikTok30 swipes · 2 minutesNo longer picked');
-  await expect(line(user)).toHaveText('30 of 150 swipes used');
+  await expect(line(user)).toHaveText('Daily limit: 20% used');
   await user.openSetting('Limits');
   await user.saveLimits({ [SWIPES]: 20 });
   await expect(user.app.getByTestId('health')).toHaveText('0');
@@ -88,6 +88,51 @@ test('an app’s own Wall breaks the brain, ends the streak, and names its limit
   await expect(user.app.getByTestId('health')).toHaveText('0');
   await expect(user.app).toContainText('This streak ends today.');
   await expect(line(user)).toHaveText('TikTok’s limit reached');
+});
+
+test('before the first swipe, the line names a limit that the Wall will keep to', async ({
+  user,
+}) => {
+  await user.setUp({ limits: { TikTok: 40 } });
+  await expect(line(user)).toHaveText('TikTok: 40 swipes left');
+  await togglePicked(user, 'Instagram');
+  await expect(line(user)).toHaveText('150 swipes left');
+});
+
+test('at 320 px, two apps of one name break no package name on any screen', async ({
+  user,
+  page,
+}) => {
+  await user.launch();
+  await user.setPhone({
+    apps: [TIKTOK, 'com.ss.android.ugc.trill'].map((packageName) => ({
+      packageName,
+      label: 'TikTok',
+    })),
+  });
+  await user.grantBoth();
+  await user.row(TIKTOK).click();
+  await user.row('trill').click();
+  await user.tap('Save');
+  await user.saveLimits({ [SWIPES]: 10 });
+  await user.scrollFor(TIKTOK, 10);
+  await page.setViewportSize({ width: 320, height: 640 });
+  const linesOfPackage = (element) => {
+    const range = new Range();
+    range.selectNodeContents(element);
+    range.setStart(element.firstChild, element.textContent.indexOf('com.'));
+    return new Set([...range.getClientRects()].map(({ top }) => top)).size;
+  };
+  for (const [tab, text] of [
+    ['Dashboard', TIKTOK],
+    ['Trends', `TikTok (${TIKTOK})`],
+  ]) {
+    await user.tab(tab);
+    expect(await user.text(text).evaluate(linesOfPackage)).toBe(1);
+  }
+  await user.setPhone({ front: TIKTOK });
+  await expect(user.wall).toContainText('Daily limit: 10 swipes');
+  await expect(user.wall).not.toContainText(TIKTOK);
 });
 
 test('an allowance is the only limit shown for its app, until it is cleared', async ({ user }) => {
@@ -137,16 +182,20 @@ test('Snapchat’s row leads with minutes, and with no minutes limit it warns at
   await page.setViewportSize({ width: 320, height: 640 });
   await expect(user.banner).toContainText('Snapchat isn’t limited');
   await expect(user.banner).toBeInViewport({ ratio: 1 });
+  await user.sees('Healthy');
   await user.setPhone({ front: SNAPCHAT });
   await user.wait(12 * MINUTE);
   await user.setPhone({ front: null });
   await expect(appRow(user, 'Snapchat')).toHaveText('Snapchat12 minutes');
   await user.sees('Some swipes not counted');
   await expect(line(user)).toHaveCount(0);
+  await user.scrollFor(SNAPCHAT, 3);
+  await expect(appRow(user, 'Snapchat')).toHaveText('Snapchat12 minutes · 3 swipes');
+  await expect(line(user)).toHaveText('Daily limit: 2% used');
   await user.tap('Set a minutes limit', user.banner);
   await user.saveLimits({ [MINUTES]: 60 });
   await expect(user.banner).toHaveCount(0);
-  await expect(appRow(user, 'Snapchat')).toHaveText('Snapchat12 minutes');
+  await expect(appRow(user, 'Snapchat')).toHaveText('Snapchat12 minutes · 3 swipes');
   await user.skipToTomorrow();
   await expect(line(user)).toHaveText('60 minutes left');
 });
@@ -224,7 +273,7 @@ test('with tracking off, the line says what was used and promises nothing', asyn
   await user.setUp({ limits: { TikTok: 40 } });
   await user.scrollFor(TIKTOK, 30);
   await user.flip('Accessibility service');
-  await expect(line(user)).toHaveText('TikTok: 30 of 40 swipes used');
+  await expect(line(user)).toHaveText('TikTok’s limit: 75% used');
 });
 
 test('“Blocking is inactive” leads to the overlay permission only while that is off', async ({

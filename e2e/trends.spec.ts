@@ -147,7 +147,7 @@ test('an allowance is drawn apart, until it fails the day and the whole bar is r
   await expect(user.app.getByTestId('day-bar').first()).toHaveAttribute('fill', RED);
 });
 
-test('a week of minutes alone leads with them', async ({ user }) => {
+test('a week of minutes alone leads with them, on one line', async ({ user, page }) => {
   await user.setUp({ apps: ['Snapchat'], limits: { [MINUTES]: 116 } });
   for (let day = 0; day < 3; day++) {
     await user.open('Snapchat');
@@ -160,6 +160,15 @@ test('a week of minutes alone leads with them', async ({ user }) => {
   await expect(chart(user)).toHaveAccessibleName(/(116 minutes, Limit 116, Limit reached.*){3}/);
   await user.sees('Mon, Tue, Wed: Minutes limit reached');
   await expect(user.app.getByText(/(0|No) swipes/).filter({ visible: true })).toHaveCount(0);
+  await page.setViewportSize({ width: 320, height: 640 });
+  const total = user.app.getByTestId('week-total').getByText(/min$/);
+  const { height } = await total.boundingBox();
+  for (let day = 0; day < 3; day++) {
+    await user.setPhone({ front: 'com.snapchat.android' });
+    await user.wait(DAY);
+  }
+  await expect(total).toHaveText(/^1\d\sh \d\d\smin$/);
+  expect((await total.boundingBox()).height).toBe(height);
 });
 
 test('at 320 px the figures keep apart, the legend is one row, and no date breaks', async ({
@@ -203,10 +212,10 @@ test('an app keeps its colour from week to week, and the shares add up', async (
     user.app
       .getByTestId('app-slice')
       .evaluateAll((all) => all.map((el) => el.getAttribute('stroke')));
-  await expect(user.app).toContainText(/Instagram.*7 swipes · 8[78]%TikTok.*1 swipe · 1[23]%/);
+  await expect(user.app).toContainText(/Instagram.*7 swipes · 8[78]%.*TikTok.*1 swipe · 1[23]%/);
   const [instagram, tiktok] = await colors();
   await user.tap('Previous week');
-  await expect(user.app).toContainText(/TikTok.*1,500 swipes · 99%Instagram.*7 swipes · 1%/);
+  await expect(user.app).toContainText(/TikTok.*1,500 swipes · 99%.*Instagram.*7 swipes · 1%/);
   expect(await colors()).toEqual([tiktok, instagram]);
 });
 
@@ -223,6 +232,8 @@ test('the week at the one-year edge shows its year and all of its swipes', async
   for (let week = 0; week < 9; week++) await previous(user).dispatchEvent('click');
   await user.sees('1 Mar – 7 Mar 2027');
   await user.sees('700');
-  await expect(user.app).toContainText(/TikTok.*300 swipes · 43%Over a year ago.*400 swipes · 57%/);
+  await expect(user.app).toContainText(
+    /TikTok.*400 swipes · 57%.*Over a year ago.*300 swipes · 43%/,
+  );
   await expect(previous(user)).toBeDisabled();
 });

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import Animated, { FadeIn } from 'react-native-reanimated';
 
 import { AppsCard } from '@/components/dashboard/AppsCard';
 import { HeroCard } from '@/components/dashboard/HeroCard';
@@ -7,7 +8,6 @@ import { StreakCard } from '@/components/dashboard/StreakCard';
 import { StorageBanner } from '@/components/shell/StorageBanner';
 import { AppText } from '@/components/ui/AppText';
 import { Page, PageScroll } from '@/components/ui/Page';
-import { Reveal } from '@/components/ui/Reveal';
 import { t } from '@/i18n';
 import { useSnapshot } from '@/stores/tracking';
 
@@ -21,15 +21,11 @@ export default function Dashboard(): ReactElement {
         </AppText>
         <ProtectionBanner snapshot={snapshot} />
         <StorageBanner />
-        <Reveal order={0}>
-          <HeroCard snapshot={snapshot} />
-        </Reveal>
-        <Reveal order={1}>
-          <StreakCard snapshot={snapshot} />
-        </Reveal>
-        <Reveal order={2}>
-          <AppsCard snapshot={snapshot} />
-        </Reveal>
+        {[HeroCard, StreakCard, AppsCard].map((Section, index) => (
+          <Animated.View key={index} entering={FadeIn.delay(index * 80)}>
+            <Section snapshot={snapshot} />
+          </Animated.View>
+        ))}
       </PageScroll>
     </Page>
   );

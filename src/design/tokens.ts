@@ -13,7 +13,6 @@ export const colors = {
   emeraldDim: '#12785A',
   /** `textSoft` is too dim on a tinted card. */
   textOnTint: '#B1BAC4',
-  teal: '#14B8A6',
   yellow: '#EAB308',
   orange: '#F97316',
   red: '#EF4444',
@@ -71,7 +70,7 @@ export const fonts = {
 
 export const typeScale = {
   giant: { fontFamily: fonts.heavy, fontSize: 64, lineHeight: 70, letterSpacing: -2 },
-  figure: { fontFamily: fonts.bold, fontSize: 48, lineHeight: 54, letterSpacing: -1 },
+  figure: { fontFamily: fonts.bold, fontSize: 40, lineHeight: 48, letterSpacing: -1 },
   display: { fontFamily: fonts.bold, fontSize: 32, lineHeight: 40, letterSpacing: -1 },
   title: { fontFamily: fonts.semibold, fontSize: 24, lineHeight: 32, letterSpacing: -0.5 },
   heading: { fontFamily: fonts.semibold, fontSize: 18, lineHeight: 24, letterSpacing: -0.3 },

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
-import { colors, radius } from '@/design/tokens';
+import { colors, radius, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { sumUsage, wholeMinutes, type Usage } from '@/services/rules/day';
 
@@ -30,17 +30,19 @@ export function AppDonut({ slices }: { slices: Slice[] }): ReactElement {
       {swiped.length > 0 && <Ring slices={swiped} />}
       {slices.map((slice, index) => (
         <View key={slice.name} accessible role="group" style={layout.row}>
-          <View testID="app-swatch" style={[styles.swatch, { backgroundColor: slice.color }]} />
+          <View style={[styles.swatch, { backgroundColor: slice.color }]} />
           <View style={layout.fill}>
-            <AppText>{slice.name}</AppText>
+            <View style={styles.heading}>
+              <AppText style={styles.name}>{slice.name}</AppText>
+              <AppText variant="strong">
+                {slice.swipes > 0 &&
+                  t('trends.share', { count: slice.swipes, percent: percents[index] || '<1' })}
+              </AppText>
+            </View>
             <AppText variant="small" color={colors.textSoft}>
               {formatDuration(wholeMinutes(slice))}
             </AppText>
           </View>
-          <AppText variant="strong" style={styles.share}>
-            {slice.swipes > 0 &&
-              t('trends.share', { count: slice.swipes, percent: percents[index] || '<1' })}
-          </AppText>
         </View>
       ))}
     </>
@@ -82,5 +84,7 @@ function Ring({ slices }: { slices: Slice[] }): ReactElement {
 const styles = StyleSheet.create({
   ring: { alignSelf: 'center' },
   swatch: { width: 12, height: 12, borderRadius: radius.pill },
-  share: { maxWidth: '55%', textAlign: 'right' },
+  // The share drops below a long name, which would otherwise break inside a word.
+  heading: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
+  name: { maxWidth: '100%', paddingRight: space.sm },
 });

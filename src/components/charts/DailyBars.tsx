@@ -1,13 +1,13 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg, { Defs, G, Line, LinearGradient, Rect, Stop } from 'react-native-svg';
+import Svg, { G, Line, Rect } from 'react-native-svg';
 
 import { colors, space } from '@/design/tokens';
 import { formatDate, formatNumber, t } from '@/i18n';
 import { datesOfWeek } from '@/native/localTime';
 import { DEFAULT_LIMITS } from '@/services/rules/limits';
 
-import { DayMarkIcon } from './DayMarkIcon';
+import { DayMarkIcon } from './DayMarks';
 import { formatShortDuration } from './duration';
 import { LimitLines } from './LimitLines';
 import type { Week, WeekDay } from '../trends/week';
@@ -44,12 +44,6 @@ export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): R
       onLayout={(event) => setWidth(event.nativeEvent.layout.width)}
     >
       <Svg width={width} height={HEIGHT}>
-        <Defs>
-          <LinearGradient id="bar" x1="0" y1="0" x2="0" y2="1">
-            <Stop offset="0" stopColor={colors.emerald} />
-            <Stop offset="1" stopColor={colors.teal} />
-          </LinearGradient>
-        </Defs>
         {GRID.map((share) => yOf(share * most)).map((y) => (
           <Line key={y} x2={width} y1={y} y2={y} stroke={colors.outline} strokeDasharray="4 4" />
         ))}
@@ -68,7 +62,7 @@ export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): R
           return (
             <G key={date}>
               {allowanceSwipes > 0 && bar('allowance-bar', count, colors.emeraldDim)}
-              {bar('day-bar', count - allowanceSwipes, 'url(#bar)')}
+              {bar('day-bar', count - allowanceSwipes, colors.emerald)}
             </G>
           );
         })}

@@ -1,12 +1,16 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
+import { wholeMinutes, type Usage } from '@/services/rules/day';
+import { hasOwnAllowance } from '@/services/rules/limits';
+import { labelOf, type Settings } from '@/services/rules/settings';
+import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
+import { waitingChanges } from '@/services/rules/terms';
 import { useIsInstalled } from '@/stores/installedApps';
 
-import type { AppRow } from './appRows';
 import { Meter } from './Meter';
 import { describeWaiting } from '../limits/describeWaiting';
 import { AppIcon } from '../ui/AppIcon';
@@ -14,45 +18,57 @@ import { AppText } from '../ui/AppText';
 import { Icon } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
-export const AppUsageRow = memo(function AppUsageRow(row: AppRow): ReactElement {
-  const { packageName, label, swipes, block, ownLimit } = row;
-  const isInstalled = useIsInstalled(packageName);
-  const status = block ?? (isInstalled ? row.unpick : 'notInstalled');
-  const statusColor = block ? colors.redText : colors.orange;
-  const waiting = describeWaiting(row.ownLimitTomorrow, 'own');
+type App = Settings['apps'][number] & Usage & { isLimited: boolean; isBlocked: boolean };
+type Status = 'blocked' | 'notBlocked' | 'notInstalled' | 'unpickWaits' | 'unpicked';
+
+export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot }): ReactElement {
+  const { packageName, label } = app;
+  const { today, settings } = snapshot;
+  const { limits } = today.terms;
+  const uniqueLabel = labelOf(settings, packageName);
+  const status = statusOf(app, useIsInstalled(packageName), snapshot);
+  const statusColor = app.isBlocked ? colors.redText : colors.orange;
+  const ownLimit = app.isLimited ? limits.own.get(packageName) : undefined;
+  const ownKind = hasOwnAllowance(limits, packageName) ? 'allowance' : 'ownLimit';
+  const nextLimit = waitingChanges(limits, settings.limits).own.get(packageName);
+  const waiting = app.enabled ? describeWaiting(nextLimit, 'own') : undefined;
   return (
-    <View role="group" aria-label={label} style={styles.row}>
+    <View role="group" aria-label={uniqueLabel} style={styles.row}>
       <View accessible style={layout.row}>
         <AppIcon packageName={packageName} label={label} size={40} />
         <View style={layout.fill}>
           <AppText variant="strong">{label}</AppText>
-          <Note color={colors.textSoft}>{describeUsage(row)}</Note>
+          {uniqueLabel !== label && <Note>{packageName}</Note>}
+          <Note>{describeUsage(app)}</Note>
           {status && <Note color={statusColor}>{t(`dashboard.apps.${status}`)}</Note>}
-          {!ownLimit && waiting && <Note color={colors.orange}>{waiting}</Note>}
         </View>
-        {block === 'blocked' && <Icon name="lock-closed" color={colors.redText} />}
+        {status === 'blocked' && <Icon name="lock-closed" color={colors.redText} />}
       </View>
-      {ownLimit !== undefined && (
-        <Meter
-          name={t(row.hasAllowance ? 'dashboard.apps.allowance' : 'dashboard.apps.ownLimit')}
-          use={{ limit: ownLimit, used: swipes }}
-          waiting={waiting}
-        />
+      {ownLimit && (
+        <Meter name={t(`dashboard.apps.${ownKind}`)} used={app.swipes} limit={ownLimit} />
       )}
+      {waiting && <Note color={colors.orange}>{waiting}</Note>}
     </View>
   );
-});
+}
 
-function Note(props: { color: string; children: string }): ReactElement {
-  return <AppText variant="small" {...props} />;
+function Note(props: { color?: string; children: string }): ReactElement {
+  return <AppText variant="small" color={colors.textSoft} {...props} />;
+}
+
+function statusOf(app: App, isInstalled: boolean, snapshot: Snapshot): Status | null {
+  if (app.isBlocked) return wallHolds(snapshot) ? 'blocked' : 'notBlocked';
+  if (!isInstalled) return 'notInstalled';
+  if (app.enabled) return null;
+  return app.isLimited ? 'unpickWaits' : 'unpicked';
 }
 
 /** An app whose feed reports no swipes leads with its minutes, and never claims "0 swipes". */
-function describeUsage(row: AppRow): string {
-  const swipes = t('units.swipes', { count: row.swipes });
-  const minutes = t('units.minutes', { count: row.minutes });
-  if (!needsMinutesLimit(row.packageName)) return `${swipes} · ${minutes}`;
-  return row.swipes > 0 ? `${minutes} · ${swipes}` : minutes;
+function describeUsage(app: App): string {
+  const swipes = t('units.swipes', { count: app.swipes });
+  const minutes = t('units.minutes', { count: wholeMinutes(app) });
+  if (!needsMinutesLimit(app.packageName)) return `${swipes} · ${minutes}`;
+  return app.swipes > 0 ? `${minutes} · ${swipes}` : minutes;
 }
 
 const styles = StyleSheet.create({

@@ -3,34 +3,40 @@ import type { ReactElement } from 'react';
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
-import { countedUsage, hasWall, sumUsage, type Day } from '@/services/rules/day';
+import { countedUsage, hasWall, isUsed, NO_USAGE, sumUsage, type Day } from '@/services/rules/day';
 import type { Snapshot } from '@/services/rules/snapshot';
 
-import { appRows } from './appRows';
 import { AppUsageRow } from './AppUsageRow';
-import { useLimitedApps, useProtectionGap } from './brainState';
+import { useLimitedApps, useProtectionGap } from './protection';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 
 export function AppsCard({ snapshot }: { snapshot: Snapshot }): ReactElement | null {
-  const rows = appRows(snapshot);
+  const { today, otherDays, settings } = snapshot;
+  const usage = countedUsage(today);
+  const apps = settings.apps
+    .map((app) => ({
+      ...app,
+      ...(usage.get(app.packageName) ?? NO_USAGE),
+      isLimited: today.terms.apps.includes(app.packageName),
+      isBlocked: today.blocks.apps.has(app.packageName),
+    }))
+    // An app that was unpicked today keeps its row, so that the rows add up to the top card.
+    .filter((app) => app.isLimited || app.isBlocked || isUsed(app))
+    .sort((a, b) => Number(b.isBlocked) - Number(a.isBlocked) || b.foregroundMs - a.foregroundMs);
   const hasCountableApp = !useLimitedApps().every(needsMinutesLimit);
   const canTry = useProtectionGap() === null && hasCountableApp;
-  if (rows.length === 0) return null;
+  if (apps.length === 0) return null;
   return (
     <Card title={t('dashboard.apps.title')}>
-      {canTry && awaitsFirstSwipe(snapshot) && (
+      {canTry && [today, ...otherDays.values()].every(hasNoSwipes) && (
         <AppText color={colors.textSoft}>{t('dashboard.apps.firstSwipe')}</AppText>
       )}
-      {rows.map((row) => (
-        <AppUsageRow key={row.packageName} {...row} />
+      {apps.map((app) => (
+        <AppUsageRow key={app.packageName} app={app} snapshot={snapshot} />
       ))}
     </Card>
   );
-}
-
-function awaitsFirstSwipe({ today, otherDays }: Snapshot): boolean {
-  return hasNoSwipes(today) && [...otherDays.values()].every(hasNoSwipes);
 }
 
 function hasNoSwipes(day: Day): boolean {

@@ -9,11 +9,10 @@ import { limitUsage } from '@/services/rules/limitUsage';
 import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
 
-import { useProtectionGap } from './brainState';
 import { limitLine } from './limitLine';
 import { Meter } from './Meter';
-import { hasUnlimitedUse } from './unlimitedApps';
-import { useShownBrain } from './useShownBrain';
+import { isUnlimited, useProtectionGap } from './protection';
+import { useShownHealth } from './useShownHealth';
 import { Brain } from '../brain/Brain';
 import { describeWaiting } from '../limits/describeWaiting';
 import { AppText } from '../ui/AppText';
@@ -23,7 +22,7 @@ import { layout } from '../ui/layout';
 export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
   const { today, settings } = snapshot;
   const isProtected = useProtectionGap() === null;
-  const { health, muted } = useShownBrain(today.date, healthOf(today), !isProtected);
+  const health = useShownHealth(today.date, healthOf(today));
   const band = bandOf(health);
   const caveat = caveatFor(snapshot, isProtected);
   const line = limitLine(snapshot, isProtected);
@@ -32,9 +31,10 @@ export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
   // When every app has its own allowance, the daily limit applies to none, and the rows have the meters.
   const isSharedUnused = use.swipes.apps.length === 0 && use.swipes.used === 0 && use.own.size > 0;
   const allSwipes = sumUsage(countedUsage(today).values()).swipes;
+  const swipes = isSharedUnused ? { used: allSwipes, limit: Infinity } : use.swipes;
   return (
     <Card style={styles.hero}>
-      <Brain health={health} muted={muted} />
+      <Brain health={health} muted={!isProtected} />
       <View accessible style={[layout.row, styles.reading]}>
         <AppText testID="health" variant="giant">
           {health}
@@ -56,18 +56,14 @@ export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
       )}
       <Meter
         icon="swap-vertical"
-        name={t(
-          !isSharedUnused && use.swipes.used < allSwipes
-            ? 'dashboard.sharedSwipes'
-            : 'dashboard.swipes',
-        )}
-        use={isSharedUnused ? { limit: Infinity, used: allSwipes } : use.swipes}
+        name={t(swipes.used < allSwipes ? 'dashboard.sharedSwipes' : 'dashboard.swipes')}
+        {...swipes}
         waiting={describeWaiting(waiting.swipes)}
       />
       <Meter
         icon="time-outline"
         name={t('dashboard.minutes')}
-        use={use.minutes}
+        {...use.minutes}
         waiting={describeWaiting(waiting.minutes)}
       />
     </Card>
@@ -82,7 +78,9 @@ function caveatFor(snapshot: Snapshot, isProtected: boolean): Caveat | null {
   if (isProtected && today.blocks.overLimit) return null;
   if (hasWall(today) && wallHolds(snapshot)) return 'stillBlocked';
   if (!isProtected) return 'unprotected';
-  return hasUnlimitedUse(today) ? 'partlyCounted' : null;
+  const usage = countedUsage(today);
+  const hasUnlimitedUse = today.terms.apps.some((app) => isUnlimited(today, app) && usage.has(app));
+  return hasUnlimitedUse ? 'partlyCounted' : null;
 }
 
 const styles = StyleSheet.create({

@@ -1,30 +1,33 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { colors, radius, space } from '@/design/tokens';
+import { colors, healthColors, radius, space } from '@/design/tokens';
 import { formatNumber, t } from '@/i18n';
-import type { LimitProgress } from '@/services/rules/limitUsage';
+import { bandOf, healthOf } from '@/services/rules/health';
+import { useSnapshotValue } from '@/stores/tracking';
 
-import { useBrainColor } from './brainState';
+import { useProtectionGap } from './protection';
 import { AppText } from '../ui/AppText';
 import { Icon, type IconName } from '../ui/Icon';
-import { Pair } from '../ui/Pair';
+import { layout } from '../ui/layout';
 
 interface Props {
   name: string;
-  use: Pick<LimitProgress, 'used' | 'limit'>;
+  used: number;
+  limit: number;
   /** How the limit changes tomorrow. */
   waiting?: string;
   icon?: IconName;
 }
 
-/** How much of one limit is used. With no limit, it is just the count. */
-export function Meter({ name, use, waiting, icon }: Props): ReactElement {
-  const color = useBrainColor();
-  const { limit } = use;
-  const used = Math.floor(use.used);
+/** How much of one limit is used, in the brain's colour. With no limit, it is just the count. */
+export function Meter({ name, used, limit, waiting, icon }: Props): ReactElement {
+  const band = useSnapshotValue(({ today }) => bandOf(healthOf(today)));
+  const backgroundColor = useProtectionGap() ? colors.control : healthColors[band];
+  const width = `${Math.min(100, (100 * used) / limit)}%` as const;
+  const values = { name, used: Math.floor(used), limit };
   const hasLimit = limit < Infinity;
-  const reading = hasLimit ? t('dashboard.meter', { name, used, limit }) : `${name}: ${used}`;
+  const reading = hasLimit ? t('dashboard.meter', values) : `${name}: ${values.used}`;
   return (
     <View
       accessible
@@ -32,20 +35,18 @@ export function Meter({ name, use, waiting, icon }: Props): ReactElement {
       aria-label={[reading, waiting].filter(Boolean).join('. ')}
       style={styles.meter}
     >
-      <Pair
-        lead={icon && <Icon name={icon} color={colors.textSoft} />}
-        name={name}
-        value={hasLimit ? t('common.outOf', { used, limit }) : formatNumber(used)}
-      />
+      <View style={layout.row}>
+        {icon && <Icon name={icon} color={colors.textSoft} />}
+        <AppText color={colors.textSoft} style={layout.fill}>
+          {name}
+        </AppText>
+        <AppText variant="strong">
+          {hasLimit ? t('common.outOf', values) : formatNumber(values.used)}
+        </AppText>
+      </View>
       {hasLimit && (
         <View style={styles.track}>
-          <View
-            testID="meter-bar"
-            style={[
-              styles.bar,
-              { backgroundColor: color, width: `${Math.min(100, (100 * use.used) / limit)}%` },
-            ]}
-          />
+          <View testID="meter-bar" style={[styles.bar, { backgroundColor, width }]} />
         </View>
       )}
       {waiting && (

@@ -7,8 +7,7 @@ import { labelOf } from '@/services/rules/settings';
 import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
 import { systemPages } from '@/stores/systemPages';
 
-import { useLimitedApps, useProtectionGap } from './brainState';
-import { isUnlimited } from './unlimitedApps';
+import { isUnlimited, useLimitedApps, useProtectionGap } from './protection';
 import { Button } from '../ui/Button';
 import { Notice } from '../ui/Notice';
 

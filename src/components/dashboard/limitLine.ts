@@ -1,61 +1,39 @@
-import { inSentence, t } from '@/i18n';
+import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
-import { hasWall, type Day } from '@/services/rules/day';
+import { hasWall } from '@/services/rules/day';
+import { healthOf } from '@/services/rules/health';
 import {
   everyLimit,
-  furthestLimit,
-  isReached,
+  furthestOf,
   limitUsage,
   type LimitProgress,
 } from '@/services/rules/limitUsage';
 import type { Records } from '@/services/rules/records';
-import { labelOf, type Settings } from '@/services/rules/settings';
 
-/** The one line that explains today's health. Null if no limit can stop any picked app. */
+import { describeFailure, ownerOf } from '../limits/describeFailure';
+
+/** The one line that explains today's health. Null if nothing is used and nothing can be promised. */
 export function limitLine({ today, settings }: Records, isProtected: boolean): string | null {
   if (today.blocks.overLimit) return describeFailure(today, settings);
   if (hasWall(today)) return t('wall.reason.earlier');
-  const furthest = furthestLimit(today);
-  const use =
-    furthest.used > 0 ? furthest : isProtected && everyLimit(limitUsage(today)).find(canStopAnApp);
+  const limits = everyLimit(limitUsage(today));
+  const enforced = isProtected ? limits.filter(endsAtWall) : [];
+  const furthest = furthestOf(limits);
+  const use = furthest.used > 0 ? furthest : enforced[0];
   if (!use) return null;
-  const progress = describeProgress(use, isProtected);
-  return use.kind === 'own'
-    ? t('dashboard.line.own', { app: appOf(use, settings), progress })
-    : progress;
-}
-
-/** Names the limit that failed a day, as far as the day's records still tell. */
-export function describeFailure(day: Day, settings: Settings): string {
-  const limits = day.terms ? everyLimit(limitUsage({ ...day, terms: day.terms })) : [];
-  // If a deletion or a crash took the counts, the app that is blocked shows whose limit it was.
-  const use =
-    limits.find(isReached) ??
-    limits.find(({ kind, apps }) => kind === 'own' && apps.some((app) => day.blocks.apps.has(app)));
-  return use
-    ? t(`dashboard.reached.${use.kind}`, { app: appOf(use, settings) })
-    : t('trends.marks.limitReached');
-}
-
-function canStopAnApp({ kind, apps, limit }: LimitProgress): boolean {
-  return limit < Infinity && apps.some((app) => kind === 'minutes' || !needsMinutesLimit(app));
-}
-
-function describeProgress(
-  { kind, limit, used, left }: LimitProgress,
-  isProtected: boolean,
-): string {
-  const amount = (count: number): string =>
-    t(kind === 'minutes' ? 'units.minutes' : 'units.swipes', { count });
-  // "Left" is a promise, so it is made only where the Wall allows exactly the rest of this limit.
-  if (!isProtected || left < limit - used) {
-    return t('dashboard.line.used', { used: Math.floor(used), limit: amount(limit) });
+  const app = ownerOf(use, settings);
+  // "Left" is a promise. Where the Wall wouldn't keep it, the line only accounts for the health.
+  if (!enforced.includes(use)) {
+    return t(`dashboard.used.${use.kind}`, { app, percent: 100 - healthOf(today) });
   }
-  return t(Number.isInteger(left) ? 'dashboard.line.left' : 'dashboard.line.under', {
-    amount: amount(Math.ceil(left)),
-  });
+  const count = Math.ceil(use.left);
+  const amount = t(use.kind === 'minutes' ? 'units.minutes' : 'units.swipes', { count });
+  if (use.kind === 'own') return t('dashboard.left.own', { app, amount });
+  return t(use.left < count ? 'dashboard.left.under' : 'dashboard.left.exactly', { amount });
 }
 
-function appOf({ apps: [packageName = ''] }: LimitProgress, settings: Settings): string {
-  return inSentence(labelOf(settings, packageName));
+/** Whether the Wall allows exactly the rest of this limit, in an app where its use can be counted. */
+function endsAtWall({ kind, apps, limit, used, left }: LimitProgress): boolean {
+  const isCounted = apps.some((app) => kind === 'minutes' || !needsMinutesLimit(app));
+  return isCounted && limit < Infinity && left === limit - used;
 }

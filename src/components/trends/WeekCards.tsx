@@ -12,9 +12,9 @@ import { isTrackingOn } from '@/services/rules/snapshot';
 import { weekOf, type Week } from './week';
 import { AppDonut, type Slice } from '../charts/AppDonut';
 import { DailyBars } from '../charts/DailyBars';
-import { DailyLegend } from '../charts/DailyLegend';
+import { DayMarkLegend } from '../charts/DayMarks';
 import { formatDuration } from '../charts/duration';
-import { describeFailure } from '../dashboard/limitLine';
+import { describeFailure } from '../limits/describeFailure';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { EmptyState } from '../ui/EmptyState';
@@ -47,7 +47,7 @@ export function WeekCards({ records, monday }: { records: Records; monday: strin
       </Card>
       <Card title={t(`trends.daily.${unit}`)}>
         <DailyBars week={week} unit={unit} nextLimit={records.settings.limits[unit]} />
-        <DailyLegend days={week.days} />
+        <DayMarkLegend days={week.days} />
         {failures.length > 0 && (
           <AppText variant="small" color={colors.redText} centered>
             {failures.join('\n')}

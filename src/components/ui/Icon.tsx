@@ -4,6 +4,8 @@ import { StyleSheet, View, type ColorValue } from 'react-native';
 
 import { colors, radius } from '@/design/tokens';
 
+import { layout } from './layout';
+
 export type IconName = ComponentProps<typeof Ionicons>['name'];
 
 interface Props {
@@ -18,19 +20,12 @@ export function Icon({ name, color = colors.text, size = 20 }: Props): ReactElem
 
 export function IconTile(props: Props): ReactElement {
   return (
-    <View style={styles.tile}>
+    <View style={[layout.centered, styles.tile]}>
       <Icon {...props} />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  tile: {
-    width: 40,
-    height: 40,
-    borderRadius: radius.tile,
-    backgroundColor: colors.divider,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
+  tile: { width: 40, height: 40, borderRadius: radius.tile, backgroundColor: colors.divider },
 });

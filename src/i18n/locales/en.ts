@@ -150,6 +150,11 @@ export const en = {
     orBlank: '%{problem} For none, leave it blank.',
     notSaved: 'Nothing was saved. Check the red fields.',
   },
+  reached: {
+    swipes: 'Daily limit reached',
+    minutes: 'Minutes limit reached',
+    own: '%{app}’s limit reached',
+  },
   waiting: {
     daily: { changed: '%{limit} from tomorrow', removed: 'No limit from tomorrow' },
     own: { changed: 'Own limit of %{limit} from tomorrow', removed: 'No own limit from tomorrow' },
@@ -180,16 +185,15 @@ export const en = {
     meter: '%{name}: %{used} of %{limit}',
     streak: 'Current streak',
     best: 'Best streak',
-    line: {
-      left: '%{amount} left',
+    left: {
+      exactly: '%{amount} left',
       under: 'Under %{amount} left',
-      used: '%{used} of %{limit} used',
-      own: '%{app}: %{progress}',
+      own: '%{app}: %{amount} left',
     },
-    reached: {
-      swipes: 'Daily limit reached',
-      minutes: 'Minutes limit reached',
-      own: '%{app}’s limit reached',
+    used: {
+      swipes: 'Daily limit: %{percent}% used',
+      minutes: 'Minutes limit: %{percent}% used',
+      own: '%{app}’s limit: %{percent}% used',
     },
     setbacks: {
       ended: 'This streak ends today. Start again tomorrow.',

@@ -1,5 +1,5 @@
-import { colors, healthColors } from '@/design/tokens';
-import { bandOf, healthOf } from '@/services/rules/health';
+import { needsMinutesLimit } from '@/services/apps/knownApps';
+import type { Today } from '@/services/rules/day';
 import { protectionGap, type ProtectionGap } from '@/services/rules/snapshot';
 import { useInstalledApps } from '@/stores/installedApps';
 import { useSnapshotValue } from '@/stores/tracking';
@@ -17,7 +17,8 @@ export function useProtectionGap(): ProtectionGap | 'noneInstalled' | null {
   return useSnapshotValue(protectionGap) ?? (isAnyInstalled ? null : 'noneInstalled');
 }
 
-export function useBrainColor(): string {
-  const band = useSnapshotValue(({ today }) => bandOf(healthOf(today)));
-  return useProtectionGap() ? colors.control : healthColors[band];
+/** The app is known to report no swipes, and nothing else will stop it today. */
+export function isUnlimited(today: Today, packageName: string): boolean {
+  const isStopped = today.terms.limits.minutes !== null || today.blocks.apps.has(packageName);
+  return needsMinutesLimit(packageName) && !isStopped;
 }

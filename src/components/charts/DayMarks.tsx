@@ -4,12 +4,23 @@ import { StyleSheet, View } from 'react-native';
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
 
-import { DayMarkIcon } from './DayMarkIcon';
-import type { WeekDay } from '../trends/week';
+import type { DayMark, WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
+import { Icon } from '../ui/Icon';
+
+const ICONS = {
+  limitReached: { name: 'lock-closed', color: colors.redText },
+  trackingOff: { name: 'pause-circle-outline', color: colors.textSoft },
+  noRecord: { name: 'remove', color: colors.textSoft },
+  allowance: { name: 'square', color: colors.emeraldDim },
+} as const;
+
+export function DayMarkIcon({ mark }: { mark: DayMark | 'allowance' }): ReactElement {
+  return <Icon {...ICONS[mark]} size={14} />;
+}
 
 /** Explains only what this week's chart shows. Failed days have lines of their own. */
-export function DailyLegend({ days }: { days: WeekDay[] }): ReactElement | null {
+export function DayMarkLegend({ days }: { days: WeekDay[] }): ReactElement | null {
   const marks = days
     .filter((day) => day.mark !== 'limitReached')
     .flatMap((day) => [day.mark, day.allowanceSwipes > 0 ? ('allowance' as const) : null])

@@ -7,17 +7,11 @@ import { useIsInView } from '../shell/useIsInView';
 /** With the brain's last fade, the whole change takes under a second. */
 const COUNT_MS = 650;
 
-interface BrainState {
-  date: string;
-  health: number;
-  muted: boolean;
-}
-
 /** Outside the component, because Android may destroy the screen while the user is in another app. */
-const useLastShown = create<BrainState | null>(() => null);
+const useLastShown = create<{ date: string; health: number } | null>(() => null);
 
 /** Stands still while the Dashboard is out of view, and then counts its way to the real health. */
-export function useShownBrain(date: string, health: number, muted: boolean): BrainState {
+export function useShownHealth(date: string, health: number): number {
   const isInView = useIsInView();
   const isMotionReduced = useReducedMotion();
   useEffect(() => {
@@ -29,11 +23,11 @@ export function useShownBrain(date: string, health: number, muted: boolean): Bra
     const count = (): void => {
       const progress = Math.min(1, (performance.now() - startedAt) / COUNT_MS);
       const shown = Math.floor(from + (health - from) * progress);
-      useLastShown.setState({ date, health: shown, muted });
+      useLastShown.setState({ date, health: shown });
       if (shown !== health) frame = requestAnimationFrame(count);
     };
     count();
     return () => cancelAnimationFrame(frame);
-  }, [date, health, muted, isInView, isMotionReduced]);
-  return useLastShown() ?? { date, health, muted };
+  }, [date, health, isInView, isMotionReduced]);
+  return useLastShown((last) => last?.health ?? health);
 }
