@@ -100,9 +100,10 @@ test('own limits go down with the daily limit, and no field is rewritten', async
   await user.field(SWIPES).pressSequentially('500');
   await expect(group(user, 'TikTok')).not.toContainText('Goes down');
   await user.field(SWIPES).press('Backspace');
-  await says(user, 'Left today: 50 swipes.', 'Also lowers TikTok and Instagram to 50.');
+  await says(user, 'Left today: 50 swipes.');
   await expect(user.field('TikTok')).toHaveValue('100');
-  await expect(group(user, 'TikTok')).toContainText('Goes down to 50 with the daily limit.');
+  for (const app of ['TikTok', 'Instagram'])
+    await expect(group(user, app)).toContainText('Goes down to 50 with the daily limit.');
   await expect(group(user, SWIPES)).not.toContainText('except');
 
   // A second try must not take the 100 still on the screen for a raise.
@@ -169,9 +170,30 @@ test('a lowered allowance says what is left of it, and what starts tomorrow', as
   await says(
     user,
     'Left today: 10 swipes in YouTube. You can’t undo this today.',
-    'Daily limit: 100 today, 200 from tomorrow. The daily limit includes YouTube from tomorrow.',
+    'Daily limit: 100 today, 200 from tomorrow.',
   );
   await expect(saveButton(user)).not.toHaveCSS('background-color', GREEN);
+});
+
+test('many changes to many apps still make three short lines', async ({ user, page }) => {
+  await user.setUp({
+    apps: ['TikTok', 'Instagram', 'YouTube', 'News', 'Chat'],
+    limits: { [SWIPES]: 120, [MINUTES]: 60, TikTok: 60, Instagram: 50, YouTube: 300, Chat: 20 },
+  });
+  await user.scrollFor(TIKTOK, 33);
+  await user.scrollFor(INSTAGRAM, 21);
+  await user.openSetting('Limits');
+  await page.setViewportSize({ width: 320, height: 568 });
+  const draft = { [SWIPES]: 70, [MINUTES]: '', TikTok: 30, Instagram: 20, YouTube: 500, Chat: 40 };
+  for (const [name, value] of Object.entries({ ...draft, News: 15 }))
+    await user.field(name).fill(String(value));
+  await says(
+    user,
+    'Own limit of 30 and 20 reached: blocks TikTok and Instagram until tomorrow.',
+    'Left today: 16 swipes. You can’t undo this today.',
+    'From tomorrow: no minutes limit, changes to own limits',
+  );
+  expect((await user.summary.boundingBox()).height).toBeLessThan(150);
 });
 
 test('a raised limit shows today’s number, before and after it is saved', async ({ user }) => {

@@ -2,9 +2,9 @@ import Constants from 'expo-constants';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
+import { describeLimits, describeTomorrow } from '@/components/limits/describeLimits';
 import { DeleteHistoryGroup } from '@/components/settings/DeleteHistoryGroup';
-import { describeLimits, describeTomorrow } from '@/components/settings/describeLimits';
-import { MenuGroup } from '@/components/settings/MenuGroup';
+import { MenuGroup, MenuRow } from '@/components/settings/MenuGroup';
 import { PermissionsGroup } from '@/components/settings/PermissionsGroup';
 import { AppText } from '@/components/ui/AppText';
 import { Card } from '@/components/ui/Card';
@@ -23,24 +23,21 @@ export default function Settings(): ReactElement {
         <AppText headingLevel={1} variant="title" centered>
           {t('tabs.settings')}
         </AppText>
-        <MenuGroup
-          title={t('settings.tracking')}
-          items={[
-            {
-              icon: 'apps-outline',
-              label: t('settings.apps'),
-              value: formatNumber(pickedPackages(snapshot.settings).length),
-              onPress: () => router.navigate('/picker'),
-            },
-            {
-              icon: 'speedometer-outline',
-              label: t('settings.limits'),
-              value: describeLimits(snapshot.today.terms.limits).join(', '),
-              onPress: () => router.navigate('/limits'),
-            },
-          ]}
-        />
-        {tomorrow && <AppText color={colors.orange}>{tomorrow}</AppText>}
+        <MenuGroup title={t('settings.tracking')}>
+          <MenuRow
+            icon="apps-outline"
+            label={t('settings.apps')}
+            value={formatNumber(pickedPackages(snapshot.settings).length)}
+            onPress={() => router.navigate('/picker')}
+          />
+          <MenuRow
+            icon="speedometer-outline"
+            label={t('settings.limits')}
+            value={describeLimits(snapshot.today.terms.limits).join(', ')}
+            onPress={() => router.navigate('/limits')}
+          />
+        </MenuGroup>
+        {tomorrow !== '' && <AppText color={colors.orange}>{tomorrow}</AppText>}
         <PermissionsGroup snapshot={snapshot} />
         <DeleteHistoryGroup />
         <Card title={t('settings.privacyTitle')}>

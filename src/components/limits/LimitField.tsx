@@ -7,7 +7,6 @@ import { t } from '@/i18n';
 import { rangeOf, type InputError } from './limitInput';
 import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
-import { IconTile } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
 interface Props {
@@ -30,7 +29,6 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
   return (
     <View ref={ref} role="group" aria-label={label} style={styles.field}>
       <View style={large ? styles.stack : layout.row}>
-        {field === 'minutes' && <IconTile name="time-outline" />}
         {field.includes('.') && <AppIcon packageName={field} label={label} size={36} />}
         <AppText variant={large ? 'heading' : 'strong'} style={!large && layout.fill}>
           {label}

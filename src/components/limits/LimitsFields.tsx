@@ -4,21 +4,29 @@ import { StyleSheet, View, type ScrollView } from 'react-native';
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
-import { hasOwnAllowance, MINUTES_RANGE, SWIPE_RANGE } from '@/services/rules/limits';
+import { hasOwnAllowance, MINUTES_RANGE, SWIPE_RANGE, type Limits } from '@/services/rules/limits';
 import { withOwnLimitsLowered } from '@/services/rules/saving';
 import { labelOf, pickedPackages } from '@/services/rules/settings';
 import { useSnapshotValue } from '@/stores/tracking';
 
+import { aboutApps } from './describeLimits';
 import { LimitField } from './LimitField';
-import { aboutApps } from './saveSummary';
-import type { LimitsForm } from './useLimitsForm';
+import type { InputError, LimitFields } from './limitInput';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { PageScroll } from '../ui/Page';
 import { SectionLabel } from '../ui/SectionLabel';
 
-export function LimitsFields({ form }: { form: LimitsForm }): ReactElement {
-  const { fields, errors, edit, typed, refusals } = form;
+interface Props {
+  fields: LimitFields<string>;
+  typed: Limits;
+  errors: LimitFields<InputError> | null;
+  /** Each refused save scrolls to the first bad field. */
+  refusals: number;
+  onEdit: (field: string, text: string) => void;
+}
+
+export function LimitsFields({ fields, typed, errors, refusals, onEdit }: Props): ReactElement {
   const settings = useSnapshotValue((snapshot) => snapshot.settings);
   const picked = pickedPackages(settings);
   const limits = withOwnLimitsLowered(typed, settings.limits);
@@ -41,7 +49,7 @@ export function LimitsFields({ form }: { form: LimitsForm }): ReactElement {
       field={field}
       label={label}
       value={fields[field]}
-      onChange={edit}
+      onChange={onEdit}
       hint={hint}
       error={errors?.[field]}
     />
@@ -52,7 +60,7 @@ export function LimitsFields({ form }: { form: LimitsForm }): ReactElement {
     return input(app, labelOf(settings, app), hint);
   };
   const swipesHint =
-    aboutApps('limits.swipesExcept', { settings }, leftOut) ||
+    aboutApps('limits.swipesExcept', settings, leftOut) ||
     t('limits.swipesHint', { ...SWIPE_RANGE });
 
   return (

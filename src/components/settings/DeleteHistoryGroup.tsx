@@ -6,20 +6,15 @@ import { hasWall, type Today } from '@/services/rules/day';
 import { deletionKeepsToday } from '@/services/rules/deletion';
 import { currentSnapshot, tracker, useSnapshot, useTracking } from '@/stores/tracking';
 
-import { MenuGroup } from './MenuGroup';
+import { MenuGroup, MenuRow } from './MenuGroup';
 import { AppText } from '../ui/AppText';
 import { ConfirmDialog } from '../ui/ConfirmDialog';
-
-interface Deletion {
-  date: string;
-  isErased: boolean;
-}
 
 export function DeleteHistoryGroup(): ReactElement {
   const { today } = useSnapshot();
   const isStorageWorking = useTracking((state) => state.storageProblem === null);
   const [question, setQuestion] = useState<'first' | 'second' | null>(null);
-  const [deletion, setDeletion] = useState<Deletion | null>(null);
+  const [deletion, setDeletion] = useState<{ date: string; isErased: boolean } | null>(null);
 
   // Any later write that succeeds also erases. The result then stays until there is new history.
   if (deletion && !deletion.isErased && isStorageWorking)
@@ -37,17 +32,14 @@ export function DeleteHistoryGroup(): ReactElement {
   };
   return (
     <>
-      <MenuGroup
-        title={t('settings.data')}
-        items={[
-          {
-            icon: 'trash-outline',
-            label: t('settings.delete'),
-            labelColor: colors.redText,
-            onPress: () => setQuestion('first'),
-          },
-        ]}
-      />
+      <MenuGroup title={t('settings.data')}>
+        <MenuRow
+          icon="trash-outline"
+          label={t('settings.delete')}
+          labelColor={colors.redText}
+          onPress={() => setQuestion('first')}
+        />
+      </MenuGroup>
       {deletion && (
         <AppText role="alert" color={deletion.isErased ? colors.emerald : colors.redText}>
           {t(deletion.isErased ? 'settings.deleted' : 'settings.notDeleted')}

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
@@ -8,7 +8,16 @@ import { Icon, IconTile, type IconName } from '../ui/Icon';
 import { layout } from '../ui/layout';
 import { SectionLabel } from '../ui/SectionLabel';
 
-export interface MenuItem {
+export function MenuGroup({ title, children }: PropsWithChildren<{ title: string }>): ReactElement {
+  return (
+    <View style={styles.group}>
+      <SectionLabel>{title}</SectionLabel>
+      <View style={[layout.card, styles.card]}>{children}</View>
+    </View>
+  );
+}
+
+interface RowProps {
   icon: IconName;
   label: string;
   labelColor?: string;
@@ -17,43 +26,28 @@ export interface MenuItem {
   onPress: () => void;
 }
 
-export function MenuGroup({ title, items }: { title: string; items: MenuItem[] }): ReactElement {
+export function MenuRow({ icon, label, labelColor, value, ...props }: RowProps): ReactElement {
   return (
-    <View style={styles.group}>
-      <SectionLabel>{title}</SectionLabel>
-      <View style={[layout.card, styles.card]}>
-        {items.map(
-          ({ icon, label, labelColor, value, valueColor = colors.textSoft, onPress }, index) => (
-            <Pressable
-              key={label}
-              role="button"
-              onPress={onPress}
-              style={({ pressed }) => [
-                layout.row,
-                styles.item,
-                index > 0 && styles.divided,
-                pressed && styles.pressed,
-              ]}
-            >
-              <IconTile name={icon} color={labelColor} />
-              <View style={[layout.fill, layout.row, styles.texts]}>
-                <AppText color={labelColor}>{label}</AppText>
-                <AppText color={valueColor}>{value}</AppText>
-              </View>
-              <Icon name="chevron-forward" color={colors.textSoft} size={18} />
-            </Pressable>
-          ),
-        )}
+    <Pressable
+      role="button"
+      onPress={props.onPress}
+      style={({ pressed }) => [layout.row, styles.row, pressed && styles.pressed]}
+    >
+      <IconTile name={icon} color={labelColor} />
+      <View style={[layout.fill, layout.row, styles.texts]}>
+        <AppText color={labelColor}>{label}</AppText>
+        <AppText color={props.valueColor ?? colors.textSoft}>{value}</AppText>
       </View>
-    </View>
+      <Icon name="chevron-forward" color={colors.textSoft} size={18} />
+    </Pressable>
   );
 }
 
 const styles = StyleSheet.create({
   group: { gap: space.sm },
-  card: { overflow: 'hidden' },
-  item: { padding: space.md },
-  divided: { borderTopWidth: 1, borderTopColor: colors.divider },
+  // The gap shows as a line between the rows.
+  card: { overflow: 'hidden', gap: 1, backgroundColor: colors.divider },
+  row: { padding: space.md, backgroundColor: colors.card },
   pressed: { backgroundColor: colors.raised },
   // A value that doesn't fit beside its label goes under it.
   texts: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0 },

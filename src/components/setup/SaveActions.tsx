@@ -4,7 +4,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { useTracking } from '@/stores/tracking';
+import { tracker, useTracking } from '@/stores/tracking';
 
 import { LeaveGuard } from './LeaveGuard';
 import { useIsCramped } from './StepFrame';
@@ -38,19 +38,19 @@ export function SaveActions({ summary, error, hasChanges, ...props }: Props): Re
   const submit = async (): Promise<void> => {
     setPhase('saving');
     const isSaved = await props.save();
-    const isStored = useTracking.getState().storageProblem === null;
+    const isStored = tracker.state.storageProblem === null;
     setPhase(isSaved && !isStored ? 'failed' : 'editing');
     // The user may have gone back during a slow write.
     if (isSaved && isStored && navigation.isFocused()) props.onSaved();
   };
   const hasFailed = phase === 'failed' && problem !== null && !hasChanges;
   const failure = hasFailed ? t('saving.notStored', { cause: t(`storage.${problem}`) }) : error;
-  const { losses, today, later } = summary ?? {};
+  const { losses, today, tomorrow, isFinal } = summary ?? {};
   const label = summary?.blocksApps ? 'saving.saveAndBlock' : 'common.save';
 
   return (
     <>
-      {Boolean(failure || losses || today || later) && (
+      {Boolean(failure || losses || today || tomorrow) && (
         // It scrolls, so that a long list of names never pushes the button off the screen.
         <ScrollView
           testID="save-summary"
@@ -59,15 +59,15 @@ export function SaveActions({ summary, error, hasChanges, ...props }: Props): Re
         >
           <Line icon="alert-circle" color={colors.redText} text={failure ?? losses} isAlert />
           <Line
-            icon={summary?.isFinal ? 'lock-closed' : 'hourglass-outline'}
-            color={summary?.isFinal ? colors.orange : colors.text}
+            icon={isFinal ? 'lock-closed' : 'hourglass-outline'}
+            color={isFinal ? colors.orange : colors.text}
             text={today}
           />
-          <Line icon="information-circle-outline" color={colors.orange} text={later} />
+          <Line icon="information-circle-outline" color={colors.orange} text={tomorrow} />
         </ScrollView>
       )}
       <Button
-        look={losses ? 'danger' : summary?.isFinal ? 'warning' : 'main'}
+        look={losses ? 'danger' : isFinal ? 'warning' : 'main'}
         label={t(phase === 'saving' ? 'saving.busy' : hasFailed ? 'common.retry' : label)}
         isBusy={phase === 'saving'}
         disabled={props.disabled}
