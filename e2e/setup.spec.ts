@@ -111,10 +111,28 @@ test('it does so too when the limits were saved before any app was picked', asyn
   await user.row('TikTok').click();
   await user.tap('Save');
   await user.isOn(LIMITS);
-  for (const step of [PICKER, OVERLAY]) {
+  for (const step of [PICKER, OVERLAY, DISCLOSURE]) {
     await user.tap('Back');
     await user.isOn(step);
   }
+  await goForward(user);
+});
+
+test('after set-up, two lost permissions lead through those two steps alone', async ({ user }) => {
+  await user.setUp();
+  await user.flip('Display over other apps');
+  await user.flip('Accessibility service');
+  await user.tap('Turn on tracking');
+  await turnOnService(user);
+  await user.tap('Skip');
+  await user.isOn('Today');
+});
+
+test('a permission granted unasked is shown, and one tap goes on', async ({ user }) => {
+  await user.launch();
+  await turnOnService(user);
+  await user.flip('Display over other apps');
+  await user.sees('“Display over other apps” is on.');
   await user.tap('Continue');
   await user.isOn(PICKER);
 });

@@ -1,11 +1,11 @@
-import { router, useFocusEffect, useNavigation } from 'expo-router';
+import { router, useFocusEffect, useLocalSearchParams, useNavigation } from 'expo-router';
 import { useRoute } from 'expo-router/react-navigation';
 import { useCallback, useState } from 'react';
 import { BackHandler, Platform } from 'react-native';
 
-import { currentSnapshot, useSnapshotValue, useTracking } from '@/stores/tracking';
+import { currentSnapshot, tracker, useSnapshotValue } from '@/stores/tracking';
 
-import { screenBefore, stepAfter, type SetupStep } from './steps';
+import { screenBefore, stepsAfter, type SetupStep } from './steps';
 
 const TABS_ROUTE = '(main)';
 
@@ -19,23 +19,23 @@ export async function storeAndContinue(
   store: () => Promise<void>,
   goOn: () => void,
 ): Promise<void> {
-  const wasFailing = useTracking.getState().storageProblem !== null;
+  const wasFailing = tracker.state.storageProblem !== null;
   await store();
-  if (wasFailing || useTracking.getState().storageProblem === null) goOn();
+  if (wasFailing || tracker.state.storageProblem === null) goOn();
 }
 
 /** Leads from a permission step to the next step, or else to the tab that the user left. */
 export function useContinue(step: SetupStep): () => void {
   const navigation = useNavigation();
-  // Fixed for the visit, so that after Back it leads to the same step again.
-  const [next] = useState(() => stepAfter(currentSnapshot(), step));
+  // Fixed for the visit, and handed on, so that after Back it leads through the same steps again.
+  const [ahead] = useState(() => stepsAfter(currentSnapshot(), step));
+  const { then } = useLocalSearchParams<{ then?: SetupStep }>();
   return () => {
     if (!navigation.isFocused()) return;
-    const routes = navigation.getState()?.routes ?? [];
-    const cameFromTabs = routes[0]?.name === TABS_ROUTE;
+    const cameFromTabs = navigation.getState()?.routes[0]?.name === TABS_ROUTE;
     // Only the Disclosure starts set-up. The overlay step, opened from a tab, is one setting.
-    const standsAlone = step === 'overlay' && routes.at(-2)?.name === TABS_ROUTE;
-    if (next && !standsAlone) router.navigate(`/${next}`);
+    const next = step === 'overlay' && cameFromTabs ? then : ahead[0];
+    if (next) router.navigate({ pathname: `/${next}`, params: { then: ahead[1] } });
     else if (cameFromTabs) router.dismissAll();
     else goToDashboard();
   };

@@ -12,9 +12,9 @@ const IS_DONE: Record<SetupStep, (snapshot: Snapshot) => boolean> = {
 };
 
 /** The first set-up passes through every step, as Back does. Later, only the missing ones are shown. */
-export function stepAfter(snapshot: Snapshot, step: SetupStep): SetupStep | undefined {
+export function stepsAfter(snapshot: Snapshot, step: SetupStep): SetupStep[] {
   const ahead = SETUP_STEPS.slice(SETUP_STEPS.indexOf(step) + 1);
-  return ahead.find((next) => isFirstSetup(snapshot) || !IS_DONE[next](snapshot));
+  return ahead.filter((next) => isFirstSetup(snapshot) || !IS_DONE[next](snapshot));
 }
 
 /** An unfinished first set-up resumes, unless "Not now" has left tracking off. */

@@ -1,5 +1,5 @@
 import { useIsFocused } from 'expo-router';
-import { useEffect, useRef, useState } from 'react';
+import { useRef, useState } from 'react';
 
 import { isTrackingOn, type Snapshot } from '@/services/rules/snapshot';
 import { systemPages } from '@/stores/systemPages';
@@ -32,12 +32,8 @@ export function usePermissionTrip(
   const isFocused = useIsFocused();
   const isGranted = useSnapshotValue(permission.isGranted);
   const [wasRefused, setRefused] = useState(false);
-  const wasRequested = useRef(false);
   // False for someone who came back to reread a finished step, so that a return leaves them there.
   const isAwaited = useRef(false);
-  useEffect(() => {
-    if (!isGranted) isAwaited.current = true;
-  }, [isGranted]);
 
   const finishIfGranted = (): boolean => {
     void tracker.refresh();
@@ -48,12 +44,12 @@ export function usePermissionTrip(
   };
 
   useOnReturn(() => {
-    if (isFocused && isAwaited.current && !finishIfGranted()) setRefused(wasRequested.current);
+    if (isFocused && isAwaited.current && !finishIfGranted()) setRefused(true);
   });
 
   const request = (): void => {
     if (finishIfGranted()) return;
-    wasRequested.current = true;
+    isAwaited.current = true;
     // Android Go has no overlay page to open.
     permission.openSettings().catch(() => setRefused(true));
   };
