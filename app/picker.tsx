@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import { useEffect, useState, type ReactElement } from 'react';
 
 import { AppList } from '@/components/picker/AppList';
@@ -11,11 +10,7 @@ export default function AppPicker(): ReactElement {
   const [draft] = useState(createPickerDraft);
   useEffect(() => draft.getState().followInstalledApps(), [draft]);
   return (
-    <StepFrame
-      step="picker"
-      title={t('picker.title')}
-      actions={<PickerActions draft={draft} onSaved={() => router.navigate('/limits')} />}
-    >
+    <StepFrame step="picker" title={t('picker.title')} actions={<PickerActions draft={draft} />}>
       <AppList draft={draft} />
     </StepFrame>
   );

@@ -2,16 +2,24 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { BrainBadge } from '@/components/brain/BrainBadge';
-import { DisclosureFacts } from '@/components/setup/DisclosureFacts';
 import { goToDashboard, storeAndContinue, useContinue } from '@/components/setup/navigation';
 import { PermissionContent } from '@/components/setup/PermissionContent';
 import { StepFrame } from '@/components/setup/StepFrame';
 import { usePermissionTrip } from '@/components/setup/usePermissionTrip';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
+import { Card } from '@/components/ui/Card';
+import { Icon } from '@/components/ui/Icon';
+import { layout } from '@/components/ui/layout';
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { tracker, useSnapshotValue } from '@/stores/tracking';
+
+const FACTS = [
+  ['reads', 'swap-vertical'],
+  ['never', 'eye-off-outline'],
+  ['keeps', 'lock-closed-outline'],
+] as const;
 
 export default function Disclosure(): ReactElement {
   const isServiceOff = useSnapshotValue(({ service }) => service === 'off');
@@ -39,11 +47,26 @@ export default function Disclosure(): ReactElement {
             {t('disclosure.lead')}
           </AppText>
         </View>
-        <DisclosureFacts />
+        <Card>
+          {FACTS.map(([fact, icon]) => (
+            <View key={fact}>
+              <View style={[layout.row, styles.factTitle]}>
+                <Icon name={icon} color={colors.emerald} size={18} />
+                <AppText headingLevel={2} variant="strong" style={layout.fill}>
+                  {t(`disclosure.${fact}Title`)}
+                </AppText>
+              </View>
+              <AppText color={colors.textSoft}>{t(`disclosure.${fact}`)}</AppText>
+            </View>
+          ))}
+        </Card>
         {isServiceOff && <AppText centered>{t('disclosure.next')}</AppText>}
       </PermissionContent>
     </StepFrame>
   );
 }
 
-const styles = StyleSheet.create({ promise: { alignItems: 'center', gap: space.md } });
+const styles = StyleSheet.create({
+  promise: { alignItems: 'center', gap: space.md },
+  factTitle: { gap: space.sm, marginBottom: 2 },
+});

@@ -3,8 +3,6 @@ import { create } from 'zustand';
 
 import { bridge } from '@/native/bridge';
 
-import { useInstalledApps } from './installedApps';
-
 /** Image URIs by package. */
 const useIcons = create<ReadonlyMap<string, string>>(() => new Map());
 const loading = new Set<string>();
@@ -19,11 +17,7 @@ async function loadIcon(packageName: string): Promise<void> {
 
 /** Undefined while the icon loads, and where there is none. */
 export function useAppIcon(packageName: string): string | undefined {
-  useEffect(() => {
-    void loadIcon(packageName);
-    // An app that had no icon may have been installed again.
-    return useInstalledApps.subscribe(() => void loadIcon(packageName));
-  }, [packageName]);
+  useEffect(() => void loadIcon(packageName), [packageName]);
   return useIcons((icons) => icons.get(packageName));
 }
 

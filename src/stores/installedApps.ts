@@ -17,13 +17,6 @@ export const useInstalledApps = create<InstalledApps>(() => ({ phase: 'unread', 
 
 let latestRead = 0;
 
-function areSameApps(a: readonly LaunchableApp[], b: readonly LaunchableApp[]): boolean {
-  return (
-    a.length === b.length &&
-    a.every((app, i) => app.packageName === b[i]?.packageName && app.label === b[i].label)
-  );
-}
-
 /** Reads the phone's apps, and updates the stored names of those ever picked. */
 export async function readInstalledApps(): Promise<void> {
   const read = ++latestRead;
@@ -34,11 +27,7 @@ export async function readInstalledApps(): Promise<void> {
   if (!listed) return useInstalledApps.setState({ phase: 'failed', apps: [] });
 
   const apps = listed.map((app) => ({ packageName: app.packageName, label: cleanLabel(app) }));
-  const before = useInstalledApps.getState();
-  // The list rarely changes, and an unchanged one should not redraw the picker.
-  if (before.phase !== 'ready' || !areSameApps(before.apps, apps)) {
-    useInstalledApps.setState({ phase: 'ready', apps });
-  }
+  useInstalledApps.setState({ phase: 'ready', apps });
   await tracker.renameApps(apps);
 }
 

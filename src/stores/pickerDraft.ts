@@ -62,7 +62,7 @@ export function createPickerDraft(): PickerStore {
     },
 
     async save() {
-      const apps = pickedRows(get()).map(({ packageName, label }) => ({ packageName, label }));
+      const apps = pickedRows(get());
       set({ wasRefused: apps.length === 0 });
       if (apps.length === 0) return false;
       await tracker.saveApps(apps);

@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useStore } from 'zustand';
 
@@ -12,12 +13,7 @@ import { SaveActions } from '../setup/SaveActions';
 import { useIsCramped } from '../setup/StepFrame';
 import { AppText } from '../ui/AppText';
 
-interface Props {
-  draft: PickerStore;
-  onSaved: () => void;
-}
-
-export function PickerActions({ draft, onSaved }: Props): ReactElement {
+export function PickerActions({ draft }: { draft: PickerStore }): ReactElement {
   const state = useStore(draft);
   const snapshot = useSnapshot();
   const isReady = useInstalledApps(({ phase }) => phase === 'ready');
@@ -36,7 +32,7 @@ export function PickerActions({ draft, onSaved }: Props): ReactElement {
         hasChanges={differsFromSaved(snapshot, state.picked)}
         disabled={!isReady}
         save={state.save}
-        onSaved={onSaved}
+        onSaved={() => router.navigate('/limits')}
       />
     </>
   );

@@ -21,11 +21,11 @@ interface Props {
 export const PickerRow = memo(function PickerRow({ app, draft }: Props): ReactElement {
   const { packageName, label } = app;
   const isPicked = useStore(draft, (state) => state.picked.has(packageName));
-  const known = knownApp(packageName);
+  const alsoBlocks = knownApp(packageName)?.alsoBlocks;
   const notes = [
     app.showsPackage && packageName,
     !app.isInstalled && t('picker.notInstalled'),
-    known !== undefined && t(`picker.alsoBlocks.${known.alsoBlocks}`),
+    alsoBlocks !== undefined && t(`picker.alsoBlocks.${alsoBlocks}`),
     needsMinutesLimit(packageName) && t('picker.minutesOnly'),
   ].filter((note) => note !== false);
 

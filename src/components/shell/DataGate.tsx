@@ -7,9 +7,9 @@ import { forgetAppIcons } from '@/stores/appIcons';
 import { refreshInstalledApps } from '@/stores/installedApps';
 import { tracker, useTracking } from '@/stores/tracking';
 
-import { StorageRemedy } from './StorageRemedy';
+import { StorageBanner } from './StorageBanner';
 import { useOnReturn } from './useOnReturn';
-import { EmptyState } from '../ui/EmptyState';
+import { AppText } from '../ui/AppText';
 import { layout } from '../ui/layout';
 import { Page, PageScroll } from '../ui/Page';
 
@@ -31,14 +31,10 @@ export function DataGate({ children }: PropsWithChildren): ReactNode {
     <Page>
       {problem ? (
         <PageScroll>
-          <EmptyState
-            headingLevel={1}
-            icon="alert-circle-outline"
-            title={t('storage.readTitle')}
-            body={t('storage.readBody', { cause: t(`storage.${problem}`) })}
-          >
-            <StorageRemedy problem={problem} />
-          </EmptyState>
+          <AppText headingLevel={1} variant="title" centered>
+            {t('appName')}
+          </AppText>
+          <StorageBanner />
         </PageScroll>
       ) : (
         <ActivityIndicator

@@ -2,10 +2,10 @@ export interface KnownApp {
   packages: readonly string[];
   /** Other names that people search for. */
   aliases: readonly string[];
-  /** `marker`: swipes may arrive only as a page marker. `none`: the video feed reports nothing. */
-  swipeSignal: 'scroll' | 'marker' | 'none';
+  /** Unset for plain scroll events. `marker`: maybe only a page marker. `none`: nothing at all. */
+  swipeSignal?: 'marker' | 'none';
   /** What the user loses besides short videos, since a block covers the whole app. */
-  alsoBlocks: 'messages' | 'longVideos' | 'wholeApp';
+  alsoBlocks?: 'messages' | 'longVideos';
 }
 
 /** The short-video apps, which the picker pins first. */
@@ -21,7 +21,6 @@ const KNOWN_APPS: readonly KnownApp[] = [
       'com.ss.android.ugc.aweme.lite',
     ],
     aliases: ['TikTok', 'Douyin'],
-    swipeSignal: 'scroll',
     alsoBlocks: 'messages',
   },
   {
@@ -32,7 +31,6 @@ const KNOWN_APPS: readonly KnownApp[] = [
       'com.instander.android',
     ],
     aliases: ['Instagram Reels', 'Reels'],
-    swipeSignal: 'scroll',
     alsoBlocks: 'messages',
   },
   {
@@ -55,44 +53,32 @@ const KNOWN_APPS: readonly KnownApp[] = [
   {
     packages: ['com.facebook.katana', 'com.facebook.lite'],
     aliases: ['Facebook Reels', 'Reels'],
-    swipeSignal: 'scroll',
     alsoBlocks: 'messages',
   },
   {
     packages: ['com.twitter.android'],
     aliases: ['Twitter'],
-    swipeSignal: 'scroll',
     alsoBlocks: 'messages',
   },
   {
     packages: ['com.smile.gifmaker', 'com.kuaishou.nebula', 'com.kwai.video', 'com.kwai.bulldog'],
     aliases: ['Kuaishou', 'Kwai'],
-    swipeSignal: 'scroll',
-    alsoBlocks: 'wholeApp',
   },
   {
     packages: ['video.like', 'video.like.lite'],
     aliases: ['Likee'],
-    swipeSignal: 'scroll',
-    alsoBlocks: 'wholeApp',
   },
   {
     packages: ['in.mohalla.video', 'in.mohalla.video.lite'],
     aliases: ['Moj'],
-    swipeSignal: 'scroll',
-    alsoBlocks: 'wholeApp',
   },
   {
     packages: ['in.mohalla.sharechat'],
     aliases: ['ShareChat'],
-    swipeSignal: 'scroll',
-    alsoBlocks: 'wholeApp',
   },
   {
     packages: ['com.eterno.shortvideos'],
     aliases: ['Josh'],
-    swipeSignal: 'scroll',
-    alsoBlocks: 'wholeApp',
   },
 ];
 
