@@ -177,14 +177,21 @@ test('a lowered allowance says what is left of it, and what starts tomorrow', as
 
 test('many changes to many apps still make three short lines', async ({ user, page }) => {
   await user.setUp({
-    apps: ['TikTok', 'Instagram', 'YouTube', 'News', 'Chat'],
-    limits: { [SWIPES]: 120, [MINUTES]: 60, TikTok: 60, Instagram: 50, YouTube: 300, Chat: 20 },
+    apps: ['TikTok', 'Instagram', 'YouTube', 'News', 'Photos'],
+    limits: { [SWIPES]: 120, [MINUTES]: 60, TikTok: 60, Instagram: 50, YouTube: 300, Photos: 20 },
   });
   await user.scrollFor(TIKTOK, 33);
   await user.scrollFor(INSTAGRAM, 21);
   await user.openSetting('Limits');
   await page.setViewportSize({ width: 320, height: 568 });
-  const draft = { [SWIPES]: 70, [MINUTES]: '', TikTok: 30, Instagram: 20, YouTube: 500, Chat: 40 };
+  const draft = {
+    [SWIPES]: 70,
+    [MINUTES]: '',
+    TikTok: 30,
+    Instagram: 20,
+    YouTube: 500,
+    Photos: 40,
+  };
   for (const [name, value] of Object.entries({ ...draft, News: 15 }))
     await user.field(name).fill(String(value));
   await says(

@@ -27,7 +27,7 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
   const problem = error && t(`limits.${error}`, { ...rangeOf(field) });
   const note = problem && !large ? t('limits.orBlank', { problem }) : (problem ?? props.hint);
   return (
-    <View ref={ref} role="group" aria-label={label} style={styles.field}>
+    <View ref={ref} role="group" aria-label={label}>
       <View style={large ? styles.stack : layout.row}>
         {field.includes('.') && <AppIcon packageName={field} label={label} size={36} />}
         <AppText variant={large ? 'heading' : 'strong'} style={!large && layout.fill}>
@@ -62,7 +62,6 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
 });
 
 const styles = StyleSheet.create({
-  field: { alignSelf: 'stretch' },
   stack: { gap: space.sm },
   // Not centred: on Android, a drag that starts in centred text doesn't scroll the page.
   input: {
