@@ -1,13 +1,16 @@
 import { copyFileSync } from 'node:fs';
 
+import Sqlite from 'better-sqlite3';
+
 import { phone } from '../support/freshPhone';
 import { A, B, C, NOON } from '../support/TestPhone';
+
+const clockOn = (date) => ({ ...NOON, t: Date.parse(`${date}T13:00:00Z`) });
 
 // Each file was written by the release of its format, and is never regenerated.
 function open(name, date) {
   copyFileSync(`tests/fixtures/${name}.db`, phone.path);
-  const clock = { ...NOON, t: Date.parse(`${date}T13:00:00Z`) };
-  return phone.launch({ clock, service: 'running' });
+  return phone.launch({ clock: clockOn(date), service: 'running' });
 }
 
 const column = (week, field) => week.days.map((day) => day[field]);
@@ -96,4 +99,35 @@ test('format 2 opens whole', async () => {
   expect(column(week, 'swipes')).toEqual([3, 20, 0, 0, 40]);
   expect(column(week, 'limit')).toEqual([20, 20, 25, 25, 25]);
   expect(column(week, 'mark')).toEqual([null, 'limitReached', 'trackingOff', null, 'limitReached']);
+});
+
+test('a today that format 2 left closed, after a clock ran ahead, can fail', async () => {
+  copyFileSync('tests/fixtures/format-2.db', phone.path);
+  const db = new Sqlite(phone.path);
+  db.exec(`UPDATE Day SET closed = 1, overLimit = 0 WHERE date = '2027-03-05';
+    INSERT INTO Day (date, closed, skipped) VALUES ('2027-03-06', 1, 1)`);
+  db.close();
+  await phone.launch({ clock: clockOn('2027-03-05'), service: 'running' });
+  phone.scroll(A, 25);
+  phone.sleep();
+  expect(phone.streak).toEqual([0, 1]);
+});
+
+// The phone was off on 5 March, and started up on the 6th.
+test('format 3 opens whole, and its jump can still be undone', async () => {
+  await open('format-3', '2027-03-06');
+  expect([phone.problem, phone.swipes, phone.blocked]).toEqual([null, 14, [B]]);
+  expect(phone.streak).toEqual([2, 2]);
+  expect(phone.waiting).toEqual({ swipes: 200, [C]: 'unpicked' });
+  expect([phone.use.swipes.left, phone.limitsToday.minutes]).toEqual([6, 30]);
+  const week = phone.week('2027-03-01');
+  expect(column(week, 'swipes')).toEqual([3, 20, 0, 5, 0, 14]);
+  expect(column(week, 'limit')).toEqual([20, 20, 20, 20, 20, 20]);
+  const marks = [null, 'limitReached', 'trackingOff', null, null, 'limitReached'];
+  expect(column(week, 'mark')).toEqual(marks);
+  expect(await phone.value(`SELECT count(*) FROM ScrollEvent WHERE kind = 'swipe'`)).toBe(42);
+
+  phone.moveClock(-2);
+  expect([phone.swipes, phone.blocked]).toEqual([5, [B]]);
+  expect(await phone.value('SELECT max(date) FROM DayResult')).toBe('2027-03-03');
 });

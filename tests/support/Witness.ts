@@ -1,4 +1,5 @@
 import { dateOf, DAY_MS } from '@/native/localTime';
+import { hasStarted } from '@/services/rules/day';
 import { protectionGap } from '@/services/rules/snapshot';
 
 import { isBlockedAfter, swipesAllowed } from './wallProbe';
@@ -19,6 +20,8 @@ export class Witness {
   reminders = 0;
   livedDates = new Set(['2027-03-01']);
   results = new Map();
+  /** Today's date came with a change of the clock, and not with a midnight. */
+  cameByClock = false;
 
   constructor(phone) {
     this.phone = phone;
@@ -32,6 +35,7 @@ export class Witness {
   async do(step) {
     const { phone } = this;
     const [blocked, date] = [phone.blocked, this.today];
+    const wasUsed = hasStarted(phone.snapshot.today);
     const overdue = await this.overdueDates(date);
     await this[step.kind](step);
     await phone.tracker.settled();
@@ -42,13 +46,22 @@ export class Witness {
     }
     // Nothing but a later date lifts a Wall.
     if (this.today <= date) expect(phone.blocked).toEqual(expect.arrayContaining(blocked));
-    if (this.today !== date) this.allowed = null;
+    if (this.today !== date) this.leave(date, wasUsed, step);
     this.livedDates.add(this.today);
     await this.check();
     this.checkWhatIsLeft();
     this.checkNoRefill();
     this.checkEndedDays();
     await this.checkPruning(date, overdue);
+  }
+
+  /** A day that the clock was set to, and set on from with no use, wasn't lived. */
+  leave(date, wasUsed, { kind }) {
+    const isSet = kind === 'clock' || kind === 'zone';
+    const isPassedThrough = this.cameByClock && isSet && this.today > date && !wasUsed;
+    if (isPassedThrough && !this.results.has(date)) this.livedDates.delete(date);
+    this.cameByClock = isSet || this.today < date;
+    this.allowed = null;
   }
 
   async check() {

@@ -4,6 +4,8 @@ import { streakSetback } from '@/services/rules/snapshot';
 import { phone } from '../support/freshPhone';
 import { A, B, MINUTE } from '../support/TestPhone';
 
+const lastDate = () => phone.value('SELECT max(date) FROM Day');
+
 describe('when the date moves back', () => {
   test('the Wall stays until the next midnight, without failing the earlier day', async () => {
     await phone.setUp({ swipes: 10 });
@@ -153,6 +155,43 @@ describe('a day that has ended', () => {
     phone.moveClock(-days);
     expect(phone.streak).toEqual([4, 4]);
   });
+
+  test.each([
+    ['with the service slow to start', 'stalled', [12]],
+    ['and is put right in two steps', 'running', [10, 2]],
+  ])('stays frozen when the phone starts up on its date %s', async (_name, service, steps) => {
+    await phone.setUp();
+    phone.sleep(4);
+    phone.bridge.set({ service: 'off' });
+    await phone.bootAfter(10);
+    phone.bridge.set({ service: 'running' });
+    phone.sleep(6);
+    await phone.bootAfter(-12, { service });
+    phone.bridge.set({ service: 'running' });
+    for (const days of steps) phone.moveClock(days);
+    expect(phone.streak).toEqual([9, 9]);
+  });
+
+  test('keeps it on a phone that forgets the date each night', async () => {
+    await phone.setUp();
+    for (const service of ['running', 'running', 'off', 'running', 'running', 'off']) {
+      phone.bridge.set({ service });
+      phone.bridge.set({ service: 'running' });
+      await phone.bootAfter(-5000);
+      phone.moveClock(5001);
+    }
+    expect(phone.streak).toEqual([4, 4]);
+  });
+
+  test('keeps it when the clock is moved on a day at a time, and then back', async () => {
+    await phone.setUp({ swipes: 10 });
+    phone.scroll(A, 9);
+    for (let day = 0; day < 5; day++) phone.moveClock(1);
+    phone.moveClock(-5);
+    phone.scroll(A, 1);
+    phone.moveClock(5);
+    expect(phone.streak).toEqual([5, 5]);
+  });
 });
 
 describe('after a clock that ran ahead is put right', () => {
@@ -218,11 +257,72 @@ describe('after a clock that ran ahead is put right', () => {
     phone.sleep(3);
     await phone.bootAfter(400);
     phone.moveClock(-420);
-    phone.moveClock(20);
-    expect([await phone.value('SELECT count(*) FROM Day'), phone.snapshot.today.result]).toEqual([
-      5,
-      null,
-    ]);
+    phone.sleep();
+    phone.moveClock(19);
+    expect([await lastDate(), phone.snapshot.today.result]).toEqual(['2027-03-04', null]);
+  });
+
+  test('a jump that was seen is undone at once, however far back the clock goes', async () => {
+    await phone.setUp();
+    phone.sleep(3);
+    phone.moveClock(7);
+    phone.moveClock(-9);
+    expect(await lastDate()).toBe('2027-03-04');
+  });
+
+  test('a clock set to 2099 in steps made one jump, and today can fail again', async () => {
+    await phone.setUp({ swipes: 10 });
+    phone.sleep(3);
+    for (const days of [26_300, 30, 1, -26_331]) phone.moveClock(days);
+    expect(await lastDate()).toBe('2027-03-04');
+    phone.scroll(A, 10);
+    phone.sleep();
+    expect(phone.streak).toEqual([0, 3]);
+  });
+
+  test('two jumps with use between them are not one, so the first stands', async () => {
+    await phone.setUp({ swipes: 10 });
+    phone.scroll(A, 9);
+    phone.moveClock(5);
+    phone.scroll(A, 1);
+    phone.moveClock(5);
+    phone.moveClock(-10);
+    phone.scroll(A, 1);
+    phone.moveClock(10);
+    expect(phone.streak).toEqual([10, 10]);
+  });
+
+  test('a day that it had visited before is open again too', async () => {
+    await phone.setUp();
+    phone.moveClock(1);
+    phone.scroll(A, 1);
+    phone.moveClock(-1);
+    phone.moveClock(7);
+    phone.moveClock(-7);
+    await phone.limit({ swipes: 10 });
+    phone.sleep();
+    expect(phone.swipesUntilWall(A)).toBe(9);
+    phone.sleep();
+    expect(phone.streak).toEqual([0, 1]);
+  });
+
+  test('today is still blocked, even if its totals expired meanwhile', async () => {
+    await phone.setUp({ swipes: 10 });
+    phone.scroll(A, 10);
+    for (const days of [800, 1, -801]) phone.moveClock(days);
+    phone.watch(A, 1000);
+    expect(phone.blocked).toEqual([A, B]);
+  });
+
+  test('days that it skipped past a midnight are judged again as they pass', async () => {
+    await phone.setUp();
+    phone.bridge.set({ service: 'off' });
+    phone.moveClock(30);
+    phone.sleep();
+    phone.moveClock(-30);
+    phone.bridge.set({ service: 'running' });
+    await phone.bootAfter(5);
+    expect(phone.streak).toEqual([4, 4]);
   });
 
   test('a skipped day that turns out to be today can fail', async () => {

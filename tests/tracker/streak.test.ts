@@ -106,6 +106,18 @@ describe('the streak', () => {
     expect([phone.streak, await frozenDates()]).toEqual([[1, 1], []]);
   });
 
+  test('stays frozen on whole days before a stall was found, however soon it ends', async () => {
+    await phone.setUp();
+    await phone.withoutJavaScript(() => {
+      phone.bridge.set({ service: 'stalled' });
+      // A service that isn't running wakes nobody.
+      phone.bridge.wakeAt = null;
+      phone.sleep(4);
+    });
+    phone.bridge.set({ service: 'running' });
+    expect(await frozenDates()).toEqual(['02', '03', '04']);
+  });
+
   test('stays frozen when a brief stall follows a real gap', async () => {
     await phone.setUp();
     for (const service of ['off', 'stalled', 'running', 'stalled', 'running']) {

@@ -2,7 +2,9 @@
 export interface Jump {
   from: string;
   to: string;
-  /** The tracker saw the clock being set. Otherwise it found the date at start-up. */
+  /** The days that were open until then, as against those that it skipped. */
+  livedDates: readonly string[];
+  /** The tracker saw the clock being set on from `from`. */
   wasSeen: boolean;
 }
 

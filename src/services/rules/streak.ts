@@ -21,11 +21,11 @@ export function isOpen({ result, skipped }: Day): boolean {
 
 /**
  * Of the days that have ended, only the last can still fail, as after a flight west, and only by
- * limits of its own. It is the one just before the open day that the clock went back from.
+ * limits of its own. It is the one whose next day has no result.
  */
 export function canStillFail({ today, otherDays }: Pick<Records, 'today' | 'otherDays'>): boolean {
   if (isOpen(today)) return true;
-  return !today.borrowedTerms && otherDays.get(addDays(today.date, 1))?.result === null;
+  return !today.borrowedTerms && !otherDays.get(addDays(today.date, 1))?.result;
 }
 
 /** Worked out from the days' results each time, so it is right again once a wrong clock is. */

@@ -1,7 +1,7 @@
 import type { AppEvent } from '@/native/TrackerBridge';
 
 /** If writes fail for more events than this, the oldest are lost. The totals never are. */
-const MOST_EVENTS = 10_000;
+const MAX_EVENTS = 10_000;
 const PAGE_SIZE = 50;
 
 export type ScrollEvent = {
@@ -24,7 +24,7 @@ export function bufferEvent({ pages, count }: EventBuffer, event: AppEvent): Eve
   const { type: kind, packageName, t: occurredAt, elapsed } = event;
   const id = [occurredAt, elapsed, count].map((part) => part.toString(36)).join('-');
   const startsPage = count % PAGE_SIZE === 0;
-  const fullPages = startsPage ? pages.slice(-MOST_EVENTS / PAGE_SIZE) : pages.slice(0, -1);
+  const fullPages = startsPage ? pages.slice(-MAX_EVENTS / PAGE_SIZE) : pages.slice(0, -1);
   const openPage = startsPage ? [] : (pages.at(-1) ?? []);
   return {
     pages: [...fullPages, [...openPage, { id, packageName, occurredAt, kind }]],
@@ -37,7 +37,7 @@ export function nextEvents(
   { pages, count }: EventBuffer,
   saved: number,
 ): { events: readonly ScrollEvent[]; count: number } {
-  const first = Math.max(saved, count - MOST_EVENTS);
+  const first = Math.max(saved, count - MAX_EVENTS);
   const droppedPages = Math.ceil(count / PAGE_SIZE) - pages.length;
   const events =
     pages[Math.floor(first / PAGE_SIZE) - droppedPages]?.slice(first % PAGE_SIZE) ?? [];

@@ -136,6 +136,9 @@ const FORMAT_3 = `
   ALTER TABLE Day ADD COLUMN borrowedTerms INTEGER NOT NULL DEFAULT 0;
   ALTER TABLE AppState ADD COLUMN lastJump TEXT NOT NULL DEFAULT 'null';
 
+  -- Format 2 left today closed after a clock ran ahead and was put right.
+  UPDATE Day SET closed = 0 WHERE date = (SELECT today FROM AppState)
+    AND date(date, '+1 day') IN (SELECT date FROM Day WHERE skipped);
   UPDATE Day SET result = CASE
     WHEN overLimit THEN 'failed' WHEN trackingOff THEN 'frozen' ELSE 'earned'
   END WHERE closed;

@@ -1,13 +1,19 @@
+import type { Moment } from '@/native/TrackerBridge';
+
 import type { SqlValue } from './Database';
-import type { ScrollEvent } from './eventBuffer';
-import type { PendingWrites } from './PendingWrites';
+import type { EventBuffer, ScrollEvent } from './eventBuffer';
 import { GLOBAL_SCOPE, type DailyStatRow } from './rows';
 import { hasWall, totalUsage, wholeMinutes, type Day } from '../rules/day';
 import type { Records } from '../rules/records';
 import { EVENT_LIFE_MS } from '../rules/retention';
 import type { Settings } from '../rules/settings';
 
-export type StorableState = Records & PendingWrites;
+export interface StorableState extends Records {
+  events: EventBuffer;
+  /** The latest reading of the clock, or null at start-up. Time up to it has been counted. */
+  clock: Moment | null;
+  deletionsSinceStart: number;
+}
 
 type Statement = [sql: string, params: SqlValue[]];
 type Row = Record<string, SqlValue | boolean>;
@@ -34,7 +40,8 @@ export function statementsFor(
     ...(isDeletion ? HISTORY_TABLES.map(clear) : []),
     ...put('ScrollEvent', events),
     ...dayStatements(state, isDeletion ? {} : saved),
-    ...(differs('prunedAt') ? expireEvents(state.prunedAt) : []),
+    // Every change of date changes the other days.
+    ...(differs('otherDays') && state.clock ? [expireEvents(state.clock.t)] : []),
     ...(differs('settings') ? settingsStatements(state.settings) : []),
     ...(differs('streak') ? streakStatements(state) : []),
     ...(isNewAppState ? put('AppState', [appStateRow(state)]) : []),
@@ -53,12 +60,11 @@ function dayStatements({ today, otherDays }: Records, saved: Partial<Records>): 
   const before = savedDay(today.date);
   if (isOnlyToday && before && isOnlyUsageNew(today, before)) {
     const isNew = (app: string): boolean => today.usage.get(app) !== before.usage.get(app);
-    return put(
-      'DailyStat',
-      statRows(today).filter((row) => isNew(row.packageName)),
-    );
+    const rows = statRows(today).filter((row) => isNew(row.packageName));
+    return put('DailyStat', rows);
   }
-  const removed = savedDates(saved).filter((date) => date !== today.date && !otherDays.has(date));
+  const savedDates = saved.today ? [saved.today.date, ...(saved.otherDays?.keys() ?? [])] : [];
+  const removed = savedDates.filter((date) => date !== today.date && !otherDays.has(date));
   const dates = JSON.stringify([...changed.map((day) => day.date), ...removed]);
   return [
     ...['Day', 'DailyStat', 'DayResult'].map((table): Statement => [
@@ -69,10 +75,6 @@ function dayStatements({ today, otherDays }: Records, saved: Partial<Records>): 
     ...put('DailyStat', changed.flatMap(statRows)),
     ...put('DayResult', changed.filter((day) => day.result).map(resultRow)),
   ];
-}
-
-function savedDates({ today, otherDays }: Partial<Records>): string[] {
-  return today && otherDays ? [today.date, ...otherDays.keys()] : [];
 }
 
 function isOnlyUsageNew(day: Day, before: Day): boolean {
@@ -143,9 +145,9 @@ function appStateRow({ status, service, today }: Records): Row {
   };
 }
 
-function expireEvents(now: number | null): Statement[] {
+function expireEvents(now: number): Statement {
   const sql = 'DELETE FROM ScrollEvent WHERE occurredAt < ? OR occurredAt > ?';
-  return now === null ? [] : [[sql, [now - EVENT_LIFE_MS, now + EVENT_LIFE_MS]]];
+  return [sql, [now - EVENT_LIFE_MS, now + EVENT_LIFE_MS]];
 }
 
 function clear(table: string): Statement {

@@ -5,7 +5,7 @@ import { nextWake } from './clock';
 import { PhoneUpdater } from './PhoneUpdater';
 import { initialState, type State } from './state';
 import { step, type Command } from './step';
-import { blocksOfOrder, wallOrderFor } from './wallOrder';
+import { restoreWall, wallOrderFor } from './wallOrder';
 import { assertInRange, type Limits } from '../rules/limits';
 import { newRecords } from '../rules/records';
 import type { Snapshot } from '../rules/snapshot';
@@ -121,11 +121,8 @@ export class Tracker {
     if (this.storage.problem) return;
     const now = this.bridge.readClock();
     const order = this.bridge.getStoredWall();
-    this.current = initialState(stored ?? newRecords(dateOf(now)));
-    if (order) {
-      const blocks = blocksOfOrder(order, now.t);
-      this.current = step(this.current, { ...now, type: 'restoreWall', date: order.date, blocks });
-    }
+    const state = initialState(stored ?? newRecords(dateOf(now)));
+    this.current = order ? restoreWall(state, order, now) : state;
     this.update({
       type: 'setStatus',
       change: { overlayPermission: this.bridge.hasOverlayPermission() },

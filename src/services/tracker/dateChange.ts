@@ -1,14 +1,18 @@
-import { dateOf, later, datesBetween } from '@/native/localTime';
+// When the date moves past a day, the day gets a result, and that result stands. Three exceptions:
+// the latest jump of the clock can be undone, a skipped day is judged again if its date really
+// comes, and the last day to have ended can still fail.
+
+import { addDays, dateOf, datesBetween, later } from '@/native/localTime';
 import type { Moment } from '@/native/TrackerBridge';
 
 import type { State } from './state';
 import { noteTrackingGap } from './trackingGaps';
 import { addBlocks } from '../rules/blocks';
-import { emptyDay, hasStarted, NO_APP_USAGE, NO_BLOCKS, type Day, type Today } from '../rules/day';
+import { emptyDay, hasStarted, NO_BLOCKS, type Day, type Today } from '../rules/day';
 import { expireDays } from '../rules/retention';
 import { isTrackingOn } from '../rules/snapshot';
 import type { Jump } from '../rules/status';
-import { canStillFail, resultOf, streakOf } from '../rules/streak';
+import { canStillFail, isOpen, resultOf, streakOf } from '../rules/streak';
 import { applyLimits, resumeDay, termsOf } from '../rules/terms';
 
 /** At start-up, nothing tells time that really passed from a wrong clock. */
@@ -18,12 +22,10 @@ type Days = Map<string, Day>;
 export function changeDate(state: State, date: string, cause: Cause, now: Moment): State {
   const left = state.today.date;
   if (date === left) return state;
-  const days: Days = new Map(state.otherDays).set(left, leaveToday(state, date, cause));
-  let lastJump = state.status.lastJump && undoJump(days, state.status.lastJump, date);
-
+  const days: Days = new Map(state.otherDays).set(left, leaveToday(state, date));
+  let lastJump = undoJump(days, state.status.lastJump, date);
   const ended = endDaysBefore(date, days, state, now);
-  if (ended[0]) lastJump = { from: ended[0].date, to: date, wasSeen: cause === 'clockSet' };
-  if (cause === 'midnight') lastJump = null;
+  if (ended.length > 0) lastJump = newJump(state, date, cause, ended);
   for (const day of ended) days.set(day.date, day);
   for (const day of expireDays([...days.values()], left, date)) days.set(day.date, day);
 
@@ -36,81 +38,83 @@ export function changeDate(state: State, date: string, cause: Cause, now: Moment
     streak: streakOf(days.values(), date),
     status: { ...state.status, lastJump },
     newMarks: [],
-    prunedAt: now.t,
   });
 }
 
-/** Today, as it is put away. It has no result afterwards unless it had one that stands. */
-function leaveToday(state: State, date: string, cause: Cause): Day {
-  const { today, otherDays } = state;
-  const hasFailed = today.blocks.overLimit && today.result !== null && canStillFail(state);
-  const day: Day = {
+/** Today, as it is stored when the date leaves it. */
+function leaveToday(state: State, date: string): Day {
+  const { today } = state;
+  const failsLate = !isOpen(today) && canStillFail(state) && today.blocks.overLimit;
+  // A Wall that only came here from a later date ends with the day.
+  const losesWall = date > today.date && !today.blocks.overLimit;
+  return {
     ...today,
     terms: today.borrowedTerms ? null : today.terms,
     borrowedTerms: false,
-    result: hasFailed && !today.skipped ? 'failed' : today.result,
-  };
-  if (date < today.date) return day;
-
-  // A clock that jumps on to a day which is still open had gone back by mistake, and is put right.
-  const isPutRight =
-    cause !== 'midnight' &&
-    [...otherDays.values()].some(
-      (other) => other.result === null && other.date > today.date && other.date <= date,
-    );
-  return {
-    ...day,
-    ...(today.skipped && !isPutRight && { skipped: false, result: null }),
-    // A Wall that only came here from a later date ends with the day.
-    blocks: today.blocks.overLimit ? today.blocks : NO_BLOCKS,
-    keptUsage: NO_APP_USAGE,
+    blocks: losesWall ? NO_BLOCKS : today.blocks,
+    result: failsLate ? 'failed' : today.result,
   };
 }
 
-/**
- * If the clock is back before the end of its latest jump, takes back what the jump did from `date`
- * on. Returns what remains of the jump.
- */
-function undoJump(days: Days, jump: Jump, date: string): Jump | null {
-  // A gap found at start-up may be real, so a clock that goes back to before it proves nothing.
-  if (date >= jump.to || (date < jump.from && !jump.wasSeen)) return jump;
+/** Takes back in `days` what the jump did from `date` on, and returns what remains of the jump. */
+function undoJump(days: Days, jump: Jump | null, date: string): Jump | null {
+  // A jump that nobody saw may be real days, so a clock that goes back to before it proves nothing.
+  if (!jump || date >= jump.to || (date < jump.from && !jump.wasSeen)) return jump;
+  const first = date > jump.from ? date : jump.from;
   for (const day of days.values()) {
-    if (day.date < date || day.date < jump.from || day.date > jump.to) continue;
-    const isInvented = day.skipped || (day.date === jump.to && day.result === null);
-    if (isInvented && !hasStarted(day)) days.delete(day.date);
-    else if (isInvented || day.date === jump.from) {
-      days.set(day.date, { ...day, skipped: false, result: null });
-    }
+    const isUndone = isOpen(day) || jump.livedDates.includes(day.date);
+    if (!isUndone || day.date < first || day.date > jump.to) continue;
+    const isInvented = (day.skipped || day.date > first) && !hasStarted(day);
+    if (isInvented) days.delete(day.date);
+    else days.set(day.date, { ...day, skipped: false, result: null });
   }
   return date > jump.from ? { ...jump, to: date } : null;
 }
 
+function newJump({ today, status }: State, to: string, cause: Cause, ended: Day[]): Jump | null {
+  const from = ended[0]?.date;
+  if (cause === 'midnight' || !from) return null;
+  const livedDates = ended.filter((day) => !day.skipped).map((day) => day.date);
+  // A clock that was behind and is put right doesn't show how the days since then went by.
+  const wasSeen = cause === 'clockSet' && from === today.date;
+  // A clock is often set in steps, such as the year and then the month. Those are one jump.
+  const last = status.lastJump;
+  const skippedToHere = last?.wasSeen && last.to === from && from > addDays(last.from, 1);
+  return wasSeen && skippedToHere && !hasStarted(today)
+    ? { ...last, to, livedDates: [...last.livedDates, ...livedDates] }
+    : { from, to, livedDates, wasSeen };
+}
+
 /** The days from today up to `end` that get a result now. */
 function endDaysBefore(end: string, days: Days, state: State, now: Moment): Day[] {
-  const { today, status, settings, service } = state;
-  const { trackingSince } = status;
-  if (trackingSince === null) return [];
+  const { today, status, settings } = state;
+  if (status.trackingSince === null) return [];
   // Days before the first day of tracking never end. Otherwise a clock reset to 1970 and back would
   // add 57 years to the streak.
-  const isTracked = today.date >= trackingSince;
-  // Days that a wrong clock once skipped are judged again when time passes on from an open day.
-  const isFromOpenDay = isTracked && days.get(today.date)?.result === null;
-  const bootDate = dateOf(later(now, -now.elapsed));
+  const first = today.date > status.trackingSince ? today.date : status.trackingSince;
   const terms = termsOf(settings);
-
-  return datesBetween(isTracked ? today.date : trackingSince, end)
+  const judgesSkippedAgain = isNewTime(state, end);
+  return datesBetween(first, end)
     .map((date): Day => days.get(date) ?? { ...emptyDay(date), terms, skipped: true })
-    .filter((day) => day.result === null || (day.skipped && isFromOpenDay))
-    .map((day) => {
-      // Before the boot the phone may have been off, which counts as unused.
-      const hadGap = day.skipped ? service !== 'running' && day.date > bootDate : day.trackingOff;
-      const ended = {
-        ...day,
-        keptUsage: NO_APP_USAGE,
-        trackingOff: hadGap || !isTrackingOn(state),
-      };
-      return { ...ended, result: resultOf(ended) };
-    });
+    .filter((day) => day.result === null || (day.skipped && judgesSkippedAgain))
+    .map((day) => endDay(day, state, now));
+}
+
+/** Whether the days up to `end` are passing now, rather than a clock that went back being put right. */
+function isNewTime({ today, otherDays }: State, end: string): boolean {
+  const reachesHistory = [...otherDays.values()].some(
+    (day) => !isOpen(day) && day.date > today.date && day.date <= end,
+  );
+  return isOpen(today) && (end === addDays(today.date, 1) || !reachesHistory);
+}
+
+function endDay(day: Day, state: State, now: Moment): Day {
+  const skipped = day.skipped && day.date !== state.today.date;
+  // Before the boot the phone may have been off, which counts as unused.
+  const neverRan = state.service !== 'running' && day.date > dateOf(later(now, -now.elapsed));
+  const trackingOff = !isTrackingOn(state) || (skipped ? neverRan : day.trackingOff);
+  const ended = { ...day, skipped, trackingOff };
+  return { ...ended, result: resultOf(ended) };
 }
 
 function enterDay(stored: Day, { today, settings }: State, now: Moment): Today {

@@ -8,7 +8,7 @@ import { furthestOf, type LimitProgress } from '../rules/limitUsage';
 import { limitsOn } from '../rules/reminderMarks';
 
 /** An event that waited longer than this in the queue is too old to remind of. */
-const MOST_AGE_MS = 5000;
+const MAX_AGE_MS = 5000;
 
 export function wasRemindedLately({ lastReminder }: State, now: Moment): boolean {
   return lastReminder !== null && now.elapsed - lastReminder.at < MINUTE_MS;
@@ -30,31 +30,26 @@ export function remindOfMarks(state: State, now: Moment): State {
   const { newMarks, front, today } = state;
   if (newMarks.length === 0) return state;
   const next = { ...state, newMarks: [] };
-  if (!front || today.blocks.apps.has(front.packageName)) return next;
-  const { packageName } = front;
+  const packageName = front?.packageName;
+  if (!packageName || today.blocks.apps.has(packageName)) return next;
   const marks = newMarks.filter(
-    (mark) => mark.packageName === packageName && now.elapsed - mark.at <= MOST_AGE_MS,
+    (mark) => mark.packageName === packageName && now.elapsed - mark.at <= MAX_AGE_MS,
   );
   const limits = limitsOn(today, packageName);
   const due = limits.filter(({ kind }) => marks.some((mark) => mark.kind === kind));
   if (due.length === 0) return next;
   const limit = furthestOf(due);
   const health = healthUnder(limit);
-  const card: Reminder = {
-    packageName,
-    text: describeLeft(limit, limits),
-    band: bandOf(health) as Reminder['band'],
-    cracks: crackCount(health),
-  };
+  const band = bandOf(health) as Reminder['band'];
+  const card = { packageName, text: describeLeft(limit, limits), band, cracks: crackCount(health) };
   return { ...next, lastReminder: { card, at: now.elapsed } };
 }
 
 function describeLeft(limit: LimitProgress, limitsOnApp: readonly LimitProgress[]): string {
   const rest = limit.limit - limit.used;
   if (limit.kind === 'minutes') {
-    return t('reminder.left', {
-      amount: t('units.minutes', { count: Math.max(1, Math.round(rest)) }),
-    });
+    const count = Math.max(1, Math.round(rest));
+    return t('reminder.left', { amount: t('units.minutes', { count }) });
   }
   // A bare "75 swipes left" would mislead if the app's other swipe limit stops it after 10.
   const isSoonest = limitsOnApp.every(({ kind, left }) => kind === 'minutes' || left >= rest);

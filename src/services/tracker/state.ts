@@ -1,13 +1,12 @@
-import type { Moment, Reminder } from '@/native/TrackerBridge';
+import type { Reminder } from '@/native/TrackerBridge';
 
 import type { LimitProgress } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
-import { NO_PENDING_WRITES, type PendingWrites } from '../storage/PendingWrites';
+import { EMPTY_BUFFER } from '../storage/eventBuffer';
+import type { StorableState } from '../storage/statements';
 
 /** All that the tracker knows, as one immutable value. The fields below are not stored. */
-export interface State extends Records, PendingWrites {
-  /** The latest reading of the clock. Time up to it has been counted. */
-  clock: Moment | null;
+export interface State extends StorableState {
   /** Since when the service has been found stalled, and the days that were frozen for that alone. */
   stall: { since: number; frozenDates: readonly string[] } | null;
   front: { packageName: string; since: number } | null;
@@ -21,8 +20,9 @@ export interface State extends Records, PendingWrites {
 export function initialState(records: Records): State {
   return {
     ...records,
-    ...NO_PENDING_WRITES,
+    events: EMPTY_BUFFER,
     clock: null,
+    deletionsSinceStart: 0,
     stall: null,
     front: null,
     lastSwipeAt: new Map(),

@@ -1,14 +1,10 @@
-import { dateOf } from '@/native/localTime';
 import type { LaunchableApp, Moment, TrackerEvent } from '@/native/TrackerBridge';
 
 import { advanceTo } from './clock';
 import { applyAppEvent } from './counting';
-import { changeDate } from './dateChange';
 import { remindOfMarks } from './reminders';
 import type { State } from './state';
 import { noteTrackingGap, withService } from './trackingGaps';
-import { addBlocks, enforceLimits } from '../rules/blocks';
-import type { Blocks } from '../rules/day';
 import { withoutHistory } from '../rules/deletion';
 import type { Limits } from '../rules/limits';
 import { saveApps, saveLimits } from '../rules/saving';
@@ -22,7 +18,6 @@ export type Command =
   | { type: 'renameApps'; installed: readonly LaunchableApp[] }
   | { type: 'saveLimits'; limits: Limits }
   | { type: 'deleteHistory' }
-  | { type: 'restoreWall'; date: string; blocks: Blocks }
   | { type: 'catchUp'; service: ServiceState };
 
 /** The state after one event from the phone, or one command given at a moment. It is pure. */
@@ -32,14 +27,14 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
     case 'swipe':
     case 'foreground_start':
     case 'foreground_end':
-      return applyAppEvent(findService(advanceTo(state, now), 'running', now), input);
+      return applyAppEvent(findService(state, 'running', now), input);
     case 'tick': {
-      // At start-up, a tick that has waited shows that the service was holding the queue by then.
-      const isUnknown = state.service === 'stalled' && !state.stall;
-      return isUnknown ? findService(advanceTo(state, now), 'running', now) : advanceTo(state, now);
+      // A tick that was waiting at start-up shows that the service was running by then.
+      const showsService = state.clock === null && state.service !== 'off';
+      return showsService ? findService(state, 'running', now) : advanceTo(state, now);
     }
     case 'service_off':
-      return findService(advanceTo(state, now), 'off', now);
+      return findService(state, 'off', now);
     case 'catchUp':
       return remindOfMarks(catchUp(state, input.service, now), now);
     case 'setStatus':
@@ -61,27 +56,16 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
         events: EMPTY_BUFFER,
         deletionsSinceStart: state.deletionsSinceStart + 1,
       };
-    case 'restoreWall':
-      return restoreWall(state, input.date, input.blocks, now);
   }
 }
 
 function catchUp(state: State, service: ServiceState, now: Moment): State {
   // When the service stopped is unknown, so note it first: the days that close now are then frozen.
   const hasStopped = state.service !== 'off' && service !== 'running';
-  const before = hasStopped ? withService(state, service, now) : state;
-  return findService(advanceTo(before, now), service, now);
+  return findService(hasStopped ? withService(state, service, now) : state, service, now);
 }
 
+/** Lets time pass until `now`, and then notes what the service is doing. */
 function findService(state: State, service: ServiceState, now: Moment): State {
-  return noteTrackingGap(withService(state, service, now));
-}
-
-/** Takes in the phone's stored order, which the database lacks if the process died before a commit. */
-function restoreWall(state: State, date: string, blocks: Blocks, now: Moment): State {
-  const isOutdated = date < state.today.date && date < dateOf(now);
-  if (isOutdated) return state;
-  const next = changeDate(state, date, 'startUp', now);
-  const today = addBlocks(next.today, blocks);
-  return { ...next, today: blocks.overLimit ? enforceLimits(today, now.t) : today };
+  return noteTrackingGap(withService(advanceTo(state, now), service, now));
 }

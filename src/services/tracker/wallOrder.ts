@@ -1,6 +1,10 @@
 import { inSentence, t } from '@/i18n';
-import type { WallOrder } from '@/native/TrackerBridge';
+import { dateOf } from '@/native/localTime';
+import type { Moment, WallOrder } from '@/native/TrackerBridge';
 
+import { changeDate } from './dateChange';
+import type { State } from './state';
+import { addBlocks, enforceLimits } from '../rules/blocks';
 import { countedUsage, hasWall, sumUsage, wholeMinutes, type Blocks } from '../rules/day';
 import { isReached, limitUsage, type LimitUsage } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
@@ -39,14 +43,20 @@ function reasonFor(packageName: string, use: LimitUsage, { settings, today }: Re
   return today.blocks.overLimit ? '' : t('wall.reason.earlier');
 }
 
-export function blocksOfOrder(order: WallOrder, now: number): Blocks {
+/** Takes in the phone's stored order, which the database lacks if the process died before a commit. */
+export function restoreWall(state: State, order: WallOrder, now: Moment): State {
+  const isOutdated = order.date < state.today.date && order.date < dateOf(now);
+  if (isOutdated) return state;
+  const next = changeDate(state, order.date, 'startUp', now);
   const memo = readMemo(order.memo);
-  return {
-    apps: new Map(order.packages.map((packageName) => [packageName, now])),
+  const blocks: Blocks = {
+    apps: new Map(order.packages.map((packageName) => [packageName, now.t])),
     overLimit: memo.overLimit !== false,
     reachedSwipes: Number(memo.reachedSwipes) || 0,
     reachedMinutes: Number(memo.reachedMinutes) || 0,
   };
+  const today = addBlocks(next.today, blocks);
+  return { ...next, today: blocks.overLimit ? enforceLimits(today, now.t) : today };
 }
 
 /** The Wall must hold even if its memo can't be read. */
