@@ -1,5 +1,6 @@
 import { dateOf, DAY_MS } from '@/native/localTime';
 import { hasStarted } from '@/services/rules/day';
+import { dayOn } from '@/services/rules/records';
 import { protectionGap } from '@/services/rules/snapshot';
 
 import { isBlockedAfter, swipesAllowed } from './wallProbe';
@@ -36,6 +37,7 @@ export class Witness {
     const { phone } = this;
     const [blocked, date] = [phone.blocked, this.today];
     const wasUsed = hasStarted(phone.snapshot.today);
+    const dueResult = this.resultIfDayEnded();
     const overdue = await this.overdueDates(date);
     await this[step.kind](step);
     await phone.tracker.settled();
@@ -52,6 +54,8 @@ export class Witness {
     this.checkWhatIsLeft();
     this.checkNoRefill();
     this.checkEndedDays();
+    if (dueResult && this.today > date && step.kind !== 'swipes')
+      expect(dayOn(phone.snapshot, date).result).toBe(dueResult);
     await this.checkPruning(date, overdue);
   }
 
@@ -124,6 +128,16 @@ export class Witness {
     if (this.allowed || health <= 50 || blocked.length > 0) {
       this.allowed = new Map(bridge.state.monitored.map((app) => [app, allowedIn(app)]));
     }
+  }
+
+  /** Null where it isn't certain, as when minutes are running or a write has failed. */
+  resultIfDayEnded() {
+    const { today, status } = this.phone.snapshot;
+    const { service, front } = this.phone.bridge.state;
+    if (today.result || today.date < status.trackingSince || this.phone.problem) return null;
+    if (this.phone.health === 0) return 'failed';
+    if (service !== 'running' || today.trackingOff) return front ? null : 'frozen';
+    return front ? null : 'earned';
   }
 
   /** No lived day before the last one to end ever changes its result. */

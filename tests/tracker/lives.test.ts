@@ -47,7 +47,12 @@ const OLD_HISTORY = [...Array(9).fill(2), 380].flatMap((days) => [
   { kind: 'swipes', app: A, times: 1, gap: 400 },
   { kind: 'restart', days },
 ]);
-const history = fc.constantFrom([], [], [], [], [], [], [], [], [], OLD_HISTORY);
+/** Five days just short of the limit, and then a start-up on the second of them. */
+const OLD_DATE = [1, 1, 1, 1, 1, -4].flatMap((days) => [
+  { kind: 'swipes', app: A, times: 9, gap: 400 },
+  { kind: 'restart', days },
+]);
+const history = fc.constantFrom([], [], [], [], [], [], [], OLD_DATE, OLD_DATE, OLD_HISTORY);
 
 /** Takes a new phone through the steps, and then lets `finish` look at it. */
 async function live(steps, finish) {
