@@ -34,6 +34,7 @@ export function useSnapshotValue<Value>(select: (snapshot: Snapshot) => Value): 
   return useTracking((state) => select(snapshotOf(state)));
 }
 
+/** From the tracker itself, since the store lags until Android says that we are in front. */
 export function currentSnapshot(): Snapshot {
-  return snapshotOf(useTracking.getState());
+  return snapshotOf(tracker.state);
 }

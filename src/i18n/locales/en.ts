@@ -100,7 +100,6 @@ export const en = {
     alsoBlocks: {
       messages: 'Messages get blocked too',
       longVideos: 'Long videos get blocked too',
-      wholeApp: 'The whole app gets blocked',
     },
   },
   saving: {
@@ -121,13 +120,11 @@ export const en = {
     under: 'under %{amount}',
     inApp: '%{amount} in %{apps}',
     final: 'You can’t undo this today.',
-    stuck: '%{apps} can’t be unpicked today.',
+    stuck: 'Once saved, %{apps} can’t be unpicked today.',
     leaving: 'Unpicking %{apps} waits until tomorrow.',
-    lowered: 'Also lowers %{apps} to %{swipes}.',
     waits: '%{name}: %{now} today, %{next} from tomorrow.',
     ownOf: '%{apps}’s own limit',
     none: 'none',
-    joining: 'The daily limit includes %{apps} from tomorrow.',
   },
 
   limits: {
