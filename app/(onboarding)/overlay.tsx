@@ -9,7 +9,7 @@ import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
-import { protectionGap } from '@/services/rules/snapshot';
+import { protectionGap } from '@/services/rules/protection';
 import { tracker, useSnapshotValue } from '@/stores/tracking';
 
 export default function OverlayStep(): ReactElement {

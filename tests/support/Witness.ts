@@ -1,7 +1,7 @@
 import { dateOf, DAY_MS } from '@/native/localTime';
-import { hasStarted } from '@/services/rules/day';
+import { hasBeenUsed } from '@/services/rules/day';
+import { protectionGap } from '@/services/rules/protection';
 import { dayOn } from '@/services/rules/records';
-import { protectionGap } from '@/services/rules/snapshot';
 
 import { isBlockedAfter, swipesAllowed } from './wallProbe';
 
@@ -36,7 +36,7 @@ export class Witness {
   async do(step) {
     const { phone } = this;
     const [blocked, date] = [phone.blocked, this.today];
-    const wasUsed = hasStarted(phone.snapshot.today);
+    const wasUsed = hasBeenUsed(phone.snapshot.today);
     const dueResult = this.resultIfDayEnded();
     const overdue = await this.overdueDates(date);
     await this[step.kind](step);

@@ -1,4 +1,4 @@
-import { streakSetback } from '@/services/rules/snapshot';
+import { streakSetback } from '@/services/rules/streakSetback';
 
 import { phone } from '../support/freshPhone';
 import { A, B, MINUTE } from '../support/TestPhone';

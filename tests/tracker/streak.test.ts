@@ -1,5 +1,5 @@
 import { DAY_MS } from '@/native/localTime';
-import { streakSetback } from '@/services/rules/snapshot';
+import { streakSetback } from '@/services/rules/streakSetback';
 
 import { phone } from '../support/freshPhone';
 import { A, HOUR, MINUTE, NOON } from '../support/TestPhone';

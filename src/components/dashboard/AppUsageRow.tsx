@@ -6,8 +6,9 @@ import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { wholeMinutes, type Usage } from '@/services/rules/day';
 import { hasOwnAllowance } from '@/services/rules/limits';
+import { wallHolds } from '@/services/rules/protection';
 import { labelOf, type Settings } from '@/services/rules/settings';
-import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
+import type { Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
 import { useIsInstalled } from '@/stores/installedApps';
 

@@ -6,7 +6,8 @@ import { t } from '@/i18n';
 import { countedUsage, hasWall, sumUsage } from '@/services/rules/day';
 import { bandOf, healthOf } from '@/services/rules/health';
 import { limitUsage } from '@/services/rules/limitUsage';
-import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
+import { wallHolds } from '@/services/rules/protection';
+import type { Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
 
 import { limitLine } from './limitLine';

@@ -3,8 +3,9 @@ import type { ReactElement } from 'react';
 
 import { inSentence, t } from '@/i18n';
 import { hasWall } from '@/services/rules/day';
+import { wallHolds } from '@/services/rules/protection';
 import { labelOf } from '@/services/rules/settings';
-import { wallHolds, type Snapshot } from '@/services/rules/snapshot';
+import type { Snapshot } from '@/services/rules/snapshot';
 import { systemPages } from '@/stores/systemPages';
 
 import { isUnlimited, useLimitedApps, useProtectionGap } from './protection';

@@ -3,7 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
-import { streakSetback, type Snapshot } from '@/services/rules/snapshot';
+import type { Snapshot } from '@/services/rules/snapshot';
+import { streakSetback } from '@/services/rules/streakSetback';
 
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';

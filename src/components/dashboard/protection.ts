@@ -1,6 +1,6 @@
 import { needsMinutesLimit } from '@/services/apps/knownApps';
 import type { Today } from '@/services/rules/day';
-import { protectionGap, type ProtectionGap } from '@/services/rules/snapshot';
+import { protectionGap, type ProtectionGap } from '@/services/rules/protection';
 import { useInstalledApps } from '@/stores/installedApps';
 import { useSnapshotValue } from '@/stores/tracking';
 

@@ -1,7 +1,7 @@
 import { formatNumber, t } from '@/i18n';
 import type { LaunchableApp } from '@/native/TrackerBridge';
 import { newlyBlocked } from '@/services/rules/blocks';
-import { hasStarted } from '@/services/rules/day';
+import { hasBeenUsed } from '@/services/rules/day';
 import { areSameLimits, type Limits } from '@/services/rules/limits';
 import {
   everyLimit,
@@ -13,7 +13,7 @@ import {
 import type { Records } from '@/services/rules/records';
 import { saveApps, saveLimits } from '@/services/rules/saving';
 import { pickedPackages } from '@/services/rules/settings';
-import { streakSetback } from '@/services/rules/snapshot';
+import { streakSetback } from '@/services/rules/streakSetback';
 import { applyLimits, applyPickedApps } from '@/services/rules/terms';
 
 import { aboutApps, compareWithTomorrow, listOf } from './describeLimits';
@@ -55,7 +55,7 @@ export function summarizeApps(before: Records, picked: readonly LaunchableApp[])
 export function summarizeLimits(before: Records, typed: Limits): SaveSummary {
   const after = { ...before, ...saveLimits(before, typed, 0) };
   // In first set-up, on a day with no use, what is left would only repeat the fields.
-  const isFresh = before.settings.limitsSavedAt === null && !hasStarted(before.today);
+  const isFresh = before.settings.limitsSavedAt === null && !hasBeenUsed(before.today);
   const left = isFresh ? '' : describeLeft(before, after);
   // Saving the old limits again shows whether the change could be taken back.
   const oldLimits = before.today.terms.limits;

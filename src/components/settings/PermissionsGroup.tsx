@@ -3,7 +3,8 @@ import type { ReactElement } from 'react';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
-import { isTrackingOn, type Snapshot } from '@/services/rules/snapshot';
+import { isTrackingOn } from '@/services/rules/protection';
+import type { Snapshot } from '@/services/rules/snapshot';
 import { systemPages } from '@/stores/systemPages';
 
 import { MenuGroup, MenuRow } from './MenuGroup';

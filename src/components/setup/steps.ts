@@ -1,4 +1,5 @@
-import { isTrackingOn, type Snapshot } from '@/services/rules/snapshot';
+import { isTrackingOn } from '@/services/rules/protection';
+import type { Snapshot } from '@/services/rules/snapshot';
 
 export const SETUP_STEPS = ['disclosure', 'overlay', 'picker', 'limits'] as const;
 

@@ -1,7 +1,8 @@
 import { useIsFocused } from 'expo-router';
 import { useRef, useState } from 'react';
 
-import { isTrackingOn, type Snapshot } from '@/services/rules/snapshot';
+import { isTrackingOn } from '@/services/rules/protection';
+import type { Snapshot } from '@/services/rules/snapshot';
 import { systemPages } from '@/stores/systemPages';
 import { currentSnapshot, tracker, useSnapshotValue } from '@/stores/tracking';
 

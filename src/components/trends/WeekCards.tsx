@@ -5,9 +5,9 @@ import { appColor, colors } from '@/design/tokens';
 import { formatDate, formatNumber, t, type CopyKey } from '@/i18n';
 import { mondayOf } from '@/native/localTime';
 import { isUsed, wholeMinutes } from '@/services/rules/day';
+import { isTrackingOn } from '@/services/rules/protection';
 import { dayOn, type Records } from '@/services/rules/records';
 import { labelOf, type Settings } from '@/services/rules/settings';
-import { isTrackingOn } from '@/services/rules/snapshot';
 
 import { weekOf, type Week } from './week';
 import { AppDonut, type Slice } from '../charts/AppDonut';

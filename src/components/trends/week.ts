@@ -81,8 +81,8 @@ function weekDayOf(day: Day, mark: DayMark | null): WeekDay {
 }
 
 function markOf(day: Day, records: Records): DayMark | null {
-  const { today, status } = records;
-  const isUndecided = day.result === null || (day === today && canStillFail(records));
+  const { today, otherDays, status } = records;
+  const isUndecided = day.result === null || (day === today && canStillFail(today, otherDays));
   const result = isUndecided ? resultOf(day) : day.result;
   // No limit is reached without use, so a failed day with none has lost its history too.
   if ((day.deletions > 0 || result === 'failed') && !isUsed(totalUsage(day))) return 'noRecord';

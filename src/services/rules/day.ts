@@ -122,6 +122,6 @@ export function hasWall(day: Day): boolean {
 }
 
 /** Whether the day has had a swipe, a whole minute or a Wall. After that, a raise waits for tomorrow. */
-export function hasStarted(day: Day): boolean {
+export function hasBeenUsed(day: Day): boolean {
   return day.hadUsage || hasWall(day) || isUsed(sumUsage(countedUsage(day).values()));
 }

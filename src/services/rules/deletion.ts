@@ -1,7 +1,7 @@
 import {
   countedUsage,
   emptyDay,
-  hasStarted,
+  hasBeenUsed,
   hasWall,
   NO_APP_USAGE,
   type Day,
@@ -28,7 +28,7 @@ export function withoutHistory(records: Records): Records {
       ...withoutUsage(today),
       terms: today.terms,
       keptUsage: deletionKeepsToday(today) ? countedUsage(today) : NO_APP_USAGE,
-      hadUsage: hasStarted(today),
+      hadUsage: hasBeenUsed(today),
       deletions: today.deletions + 1,
     },
     otherDays: new Map(blockedLater.map((day) => [day.date, withoutUsage(day)])),

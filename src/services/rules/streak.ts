@@ -1,7 +1,6 @@
 import { addDays } from '@/native/localTime';
 
 import type { Day, DayResult } from './day';
-import type { Records } from './records';
 
 export interface Streak {
   current: number;
@@ -23,7 +22,7 @@ export function isOpen({ result, skipped }: Day): boolean {
  * Of the days that have ended, only the last can still fail, as after a flight west, and only by
  * limits of its own. It is the one whose next day has no result.
  */
-export function canStillFail({ today, otherDays }: Pick<Records, 'today' | 'otherDays'>): boolean {
+export function canStillFail(today: Day, otherDays: ReadonlyMap<string, Day>): boolean {
   if (isOpen(today)) return true;
   return !today.borrowedTerms && !otherDays.get(addDays(today.date, 1))?.result;
 }

@@ -1,5 +1,5 @@
 import { enforceLimits } from './blocks';
-import { hasStarted, type Day, type Terms, type Today } from './day';
+import { hasBeenUsed, type Day, type Terms, type Today } from './day';
 import { isPastHalfway } from './health';
 import { hasOwnAllowance, type Limits } from './limits';
 import { pickedPackages, type Settings } from './settings';
@@ -25,7 +25,7 @@ export function applyPickedApps(today: Today, picked: readonly string[], now: nu
 /** Today after `saved` replaces the limits in `settings`. */
 export function applyLimits(today: Today, saved: Limits, settings: Settings, now: number): Today {
   const isFirstSave = settings.limitsSavedAt === null;
-  const raisesWait = isFirstSave ? isPastHalfway(today) : hasStarted(today);
+  const raisesWait = isFirstSave ? isPastHalfway(today) : hasBeenUsed(today);
   const limits = raisesWait ? tighten(today.terms.limits, saved) : saved;
   return enforceLimits({ ...today, terms: { ...today.terms, limits } }, now);
 }

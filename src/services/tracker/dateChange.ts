@@ -8,9 +8,9 @@ import type { Moment } from '@/native/TrackerBridge';
 import type { State } from './state';
 import { noteTrackingGap } from './trackingGaps';
 import { addBlocks } from '../rules/blocks';
-import { emptyDay, hasStarted, NO_BLOCKS, type Day, type Today } from '../rules/day';
+import { emptyDay, hasBeenUsed, NO_BLOCKS, type Day, type Today } from '../rules/day';
+import { isTrackingOn } from '../rules/protection';
 import { expireDays } from '../rules/retention';
-import { isTrackingOn } from '../rules/snapshot';
 import type { Jump } from '../rules/status';
 import { canStillFail, isOpen, resultOf, streakOf } from '../rules/streak';
 import { applyLimits, resumeDay, termsOf } from '../rules/terms';
@@ -44,7 +44,8 @@ export function changeDate(state: State, date: string, cause: Cause, now: Moment
 /** Today, as it is stored when the date leaves it. */
 function leaveToday(state: State, date: string): Day {
   const { today } = state;
-  const failsLate = !isOpen(today) && canStillFail(state) && today.blocks.overLimit;
+  const failsLate =
+    !isOpen(today) && canStillFail(today, state.otherDays) && today.blocks.overLimit;
   // A Wall that only came here from a later date ends with the day.
   const losesWall = date > today.date && !today.blocks.overLimit;
   return {
@@ -64,7 +65,7 @@ function undoJump(days: Days, jump: Jump | null, date: string): Jump | null {
   for (const day of days.values()) {
     const isUndone = isOpen(day) || jump.livedDates.includes(day.date);
     if (!isUndone || day.date < first || day.date > jump.to) continue;
-    const isInvented = (day.skipped || day.date > first) && !hasStarted(day);
+    const isInvented = (day.skipped || day.date > first) && !hasBeenUsed(day);
     if (isInvented) days.delete(day.date);
     else days.set(day.date, { ...day, skipped: false, result: null });
   }
@@ -80,7 +81,7 @@ function newJump({ today, status }: State, to: string, cause: Cause, ended: Day[
   // A clock is often set in steps, such as the year and then the month. Those are one jump.
   const last = status.lastJump;
   const skippedToHere = last?.wasSeen && last.to === from && from > addDays(last.from, 1);
-  return wasSeen && skippedToHere && !hasStarted(today)
+  return wasSeen && skippedToHere && !hasBeenUsed(today)
     ? { ...last, to, livedDates: [...last.livedDates, ...livedDates] }
     : { from, to, livedDates, wasSeen };
 }
@@ -118,14 +119,14 @@ function endDay(day: Day, state: State, now: Moment): Day {
 }
 
 function enterDay(stored: Day, { today, settings }: State, now: Moment): Today {
-  const isUnlived = stored.skipped && !hasStarted(stored);
+  const isUnlived = stored.skipped && !hasBeenUsed(stored);
   const day: Day = isUnlived
     ? { ...stored, terms: null, trackingOff: false }
     : { ...stored, borrowedTerms: stored.terms === null && stored.result !== null };
   const resumed = resumeDay(day, settings, now.t);
   // The Wall comes along to an earlier day, but doesn't fail it.
   if (day.date < today.date) return addBlocks(resumed, { ...NO_BLOCKS, apps: today.blocks.apps });
-  if (!hasStarted(day)) return { ...day, terms: termsOf(settings) };
+  if (!hasBeenUsed(day)) return { ...day, terms: termsOf(settings) };
   // An open day was left when the clock moved back. Limits saved meanwhile apply as a save would.
   return day.result ? resumed : applyLimits(resumed, settings.limits, settings, now.t);
 }

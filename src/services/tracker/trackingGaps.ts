@@ -3,7 +3,7 @@ import type { Moment } from '@/native/TrackerBridge';
 
 import type { State } from './state';
 import type { Day } from '../rules/day';
-import { isTrackingOn } from '../rules/snapshot';
+import { isTrackingOn } from '../rules/protection';
 import type { ServiceState } from '../rules/status';
 import { isOpen, resultOf, streakOf } from '../rules/streak';
 
