@@ -140,7 +140,7 @@ test('11. Airplane mode', async ({ user, page, context, baseURL }) => {
   context.on('request', (request) => requested.push(request.url()));
   page.on('websocket', (socket) => requested.push(socket.url()));
   await user.launch();
-  await user.isOn('Stop scrolling at your limit');
+  await user.isOn('Stop scrolling short videos');
   await context.setOffline(true);
 
   await user.grantBoth();

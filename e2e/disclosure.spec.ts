@@ -1,6 +1,6 @@
 import { expect, test } from './support/user';
 
-const DISCLOSURE = 'Stop scrolling at your limit';
+const DISCLOSURE = 'Stop scrolling short videos';
 
 test('the Disclosure is at most 90 words, and fits 390 by 844 with room to spare', async ({
   user,

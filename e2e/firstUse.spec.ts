@@ -95,7 +95,7 @@ test('a damaged file is reported, and starting afresh keeps the Wall', async ({ 
   await expect(user.app).toContainText('The data file is damaged.');
   await user.tap('Start afresh');
   await user.tap('Replace the file', user.dialog);
-  await user.isOn('Stop scrolling at your limit');
+  await user.isOn('Stop scrolling short videos');
   await user.open('TikTok');
   await expect(user.wall).toBeVisible();
 });

@@ -254,7 +254,7 @@ test('each short-video app is pinned, and says what blocking it costs', async ({
     'com.google.android.youtube': 'YouTube',
   });
   for (const app of ['Facebook', 'Instagram', 'Snapchat', 'TikTok Lite'])
-    await expect(user.row(app)).toContainText('Messages get blocked too');
+    await expect(user.row(app)).toContainText('Its chats get blocked too');
   await expect(user.row('YouTube')).toContainText('Long videos get blocked too');
   expect((await names(user)).at(-1)).toBe('Alpha');
 });

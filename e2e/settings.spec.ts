@@ -53,7 +53,7 @@ test('after "Not now" with the service on, Settings says so and leads to the Dis
   await expect(user.app.getByRole('button', { name: 'Accessibility service Off' })).toBeVisible();
   await user.flip('Accessibility service');
   await user.tap('Accessibility service On, needs your consent');
-  await user.isOn('Stop scrolling at your limit');
+  await user.isOn('Stop scrolling short videos');
   await expect(user.app.getByText('Next, switch on')).toBeHidden();
 });
 

@@ -1,7 +1,7 @@
 import { stored } from './support/database';
 import { expect, test, TIKTOK } from './support/user';
 
-const DISCLOSURE = 'Stop scrolling at your limit';
+const DISCLOSURE = 'Stop scrolling short videos';
 const OVERLAY = 'Cover apps at your limit';
 const PICKER = 'Pick your apps';
 const LIMITS = 'Set your limits';

@@ -5,7 +5,7 @@ import { expect, INSTAGRAM, TIKTOK } from './user';
 export const TOURS = {
   async setup(user, stop) {
     await user.launch();
-    await user.isOn('Stop scrolling at your limit');
+    await user.isOn('Stop scrolling short videos');
     await stop('disclosure');
     await user.tap('Agree and continue');
     await user.tap('Back to the app', user.phone);

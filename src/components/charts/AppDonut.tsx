@@ -36,7 +36,10 @@ export function AppDonut({ slices }: { slices: Slice[] }): ReactElement {
               <AppText style={styles.name}>{slice.name}</AppText>
               <AppText variant="strong">
                 {slice.swipes > 0 &&
-                  t('trends.share', { count: slice.swipes, percent: percents[index] || '<1' })}
+                  t('trends.share', {
+                    amount: t('units.swipes', { count: slice.swipes }),
+                    percent: percents[index] || '<1',
+                  })}
               </AppText>
             </View>
             <AppText variant="small" color={colors.textSoft}>
@@ -58,7 +61,7 @@ function Ring({ slices }: { slices: Slice[] }): ReactElement {
     <View
       accessible
       role="img"
-      aria-label={t('trends.donutSpoken', { apps: spoken })}
+      aria-label={t('trends.donutSpoken', { unit: t('trends.units.swipes'), apps: spoken })}
       style={styles.ring}
     >
       <Svg width={SIZE} height={SIZE}>

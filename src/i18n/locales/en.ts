@@ -41,15 +41,16 @@ export const en = {
   },
 
   disclosure: {
-    title: 'Stop scrolling at your limit',
-    lead: 'This app uses Android’s accessibility service to count your swipes, remind you near your limit, and block the apps you pick.',
+    title: 'Stop scrolling short videos',
+    lead: 'This app uses Android’s accessibility service to count swipes, remind you, and block apps at your limit.',
     readsTitle: 'What it reads',
-    reads: 'Which app is in front, how it scrolls or changes, and whether a keyboard is open.',
+    reads:
+      'Which app is in front, how it scrolls or changes, and whether a keyboard, sound or call is on.',
     neverTitle: 'What it never reads',
-    never:
-      'Text, messages or what you type. Android will warn that the service can view your screen.',
+    never: 'Text, messages or what you type.',
     keepsTitle: 'What it keeps',
-    keeps: 'Your swipes and minutes, only on this phone.',
+    keeps: 'Swipes and minutes, only in apps you pick, only on this phone.',
+    warning: 'Android warns that such services can view your screen. This one doesn’t.',
     next: 'Next, switch on Scroll Limit Blocker in Accessibility.',
     listTitle: 'Accessibility',
     stepFind: 'Tap Scroll Limit Blocker. It may be under “Downloaded apps”.',
@@ -98,7 +99,7 @@ export const en = {
     notInstalled: 'Not installed',
     minutesOnly: 'Spotlight needs a minutes limit',
     alsoBlocks: {
-      messages: 'Messages get blocked too',
+      messages: 'Its chats get blocked too',
       longVideos: 'Long videos get blocked too',
     },
   },
@@ -278,6 +279,7 @@ export const en = {
     range: '%{from} – %{to}',
     previous: 'Previous week',
     next: 'Next week',
+    units: { swipes: 'Swipes', minutes: 'Minutes' },
     total: { swipes: 'Swipes', minutes: 'Time' },
     caption: { swipes: '%{time} in your picked apps', minutes: 'in your picked apps' },
     daily: { swipes: 'Swipes per day', minutes: 'Minutes per day' },
@@ -291,15 +293,16 @@ export const en = {
       trackingOff: 'Tracking off',
       noRecord: 'No history',
       allowance: 'Allowance',
+      separate: 'Separate limits',
     },
     byApp: 'By app',
-    share: { one: '1 swipe · %{percent}%', other: '%{count} swipes · %{percent}%' },
+    share: '%{amount} · %{percent}%',
     expired: 'Over a year ago',
     empty: 'No scrolling recorded this week',
     emptyHint: 'Your swipes and minutes appear here.',
     isOff: 'Tracking is off.',
     wasOff: 'Tracking was off for some or all of it.',
-    donutSpoken: 'Swipes by app. %{apps}.',
+    donutSpoken: '%{unit} by app. %{apps}.',
   },
 
   settings: {
