@@ -1,6 +1,6 @@
 import { useCallback, useRef, useState, type ReactElement } from 'react';
 
-import { fieldsOf, readLimits } from '@/components/limits/limitInput';
+import { draftOf, readDraft, type Field } from '@/components/limits/limitsDraft';
 import { LimitsFields } from '@/components/limits/LimitsFields';
 import { summarizeLimits } from '@/components/limits/saveSummary';
 import { goToDashboard } from '@/components/setup/navigation';
@@ -9,32 +9,31 @@ import { StepFrame } from '@/components/setup/StepFrame';
 import { t } from '@/i18n';
 import { areSameLimits } from '@/services/rules/limits';
 import { proposedLimits } from '@/services/rules/saving';
-import { currentSnapshot, tracker, useSnapshot } from '@/stores/tracking';
+import { tracker, useSnapshot } from '@/stores/tracking';
 
 export default function Limits(): ReactElement {
   const snapshot = useSnapshot();
-  const proposed = proposedLimits(snapshot);
-  const [fields, setFields] = useState(() => fieldsOf(proposed));
+  const saved = snapshot.settings.limits;
+  const [draft, setDraft] = useState(() => draftOf(proposedLimits(snapshot)));
   const [refusals, setRefusals] = useState(0);
   const wasEdited = useRef(false);
-  const { limits: typed, errors } = readLimits(fields, snapshot.settings.limits);
-  // A half-typed number isn't called wrong before a save has been refused.
-  const shownErrors = refusals > 0 ? errors : null;
+  const { limits: typed, errors } = readDraft(draft, saved);
 
-  const edit = useCallback((field: string, text: string) => {
+  const edit = useCallback((field: Field, text: string) => {
     wasEdited.current = true;
-    setFields((current) => ({ ...current, [field]: text }));
+    setDraft((current) => ({ ...current, texts: { ...current.texts, [field]: text } }));
   }, []);
+  const setSeparate = (app: string, isSeparate: boolean): void => {
+    wasEdited.current = true;
+    setDraft((current) => ({ ...current, separate: { ...current.separate, [app]: isSeparate } }));
+  };
   const save = async (): Promise<boolean> => {
     if (errors) {
       setRefusals(refusals + 1);
       return false;
     }
     wasEdited.current = false;
-    const written = tracker.saveLimits(typed);
-    // An own limit may have gone down. Saving its old number again would make an allowance.
-    setFields(fieldsOf(currentSnapshot().settings.limits));
-    await written;
+    await tracker.saveLimits(typed);
     return !wasEdited.current;
   };
   return (
@@ -44,19 +43,20 @@ export default function Limits(): ReactElement {
       actions={
         <SaveActions
           summary={errors ? null : summarizeLimits(snapshot, typed)}
-          error={shownErrors && t('limits.notSaved')}
-          hasChanges={errors !== null || !areSameLimits(typed, proposed)}
+          error={errors && refusals > 0 ? t('limits.notSaved') : null}
+          hasChanges={errors !== null || !areSameLimits(typed, saved)}
           save={save}
           onSaved={goToDashboard}
         />
       }
     >
       <LimitsFields
-        fields={fields}
+        draft={draft}
         typed={typed}
-        errors={shownErrors}
+        errors={errors}
         refusals={refusals}
         onEdit={edit}
+        onSeparate={setSeparate}
       />
     </StepFrame>
   );

@@ -1,4 +1,5 @@
 import { version } from '../package.json';
+import { MINUTES } from './support/limits';
 import { expect, test, TIKTOK } from './support/user';
 
 async function confirmDeletion(user) {
@@ -22,7 +23,6 @@ test('Settings shows the permissions, leads to a missing one, and names the vers
 });
 
 test('Settings shows today’s limits, and what starts tomorrow', async ({ user }) => {
-  const MINUTES = 'Daily minutes limit (optional)';
   const showsToday = (limits) =>
     expect(user.app.getByRole('button', { name: `Limits ${limits}`, exact: true })).toBeVisible();
   await user.setUp({ limits: { 'Daily swipe limit': 10, [MINUTES]: 45 } });

@@ -22,7 +22,7 @@ test.describe('the reminder', () => {
     await user.wait(1);
     await expect(reminderOf(user)).toBeEmpty();
     await user.swipe(5);
-    await expect(reminderOf(user)).toHaveText('5 swipes left');
+    await expect(reminderOf(user)).toHaveText('5 swipes leftStop now to start a streak');
     await expect(body).toHaveAttribute('fill', '#F97316');
   });
 
@@ -45,7 +45,7 @@ test.describe('the reminder', () => {
 
   test('goes when the Wall rises', async ({ user, page }) => {
     await user.swipe(5);
-    await expect(reminderOf(user)).toHaveText('5 swipes left');
+    await expect(reminderOf(user)).toHaveText('5 swipes leftStop now to start a streak');
     await page.evaluate((app) => {
       for (let i = 0; i < 5; i++) {
         pretendPhone.pass(400);

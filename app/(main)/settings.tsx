@@ -33,7 +33,7 @@ export default function Settings(): ReactElement {
           <MenuRow
             icon="speedometer-outline"
             label={t('settings.limits')}
-            value={describeLimits(snapshot.today.terms.limits).join(', ')}
+            value={describeLimits(snapshot.today.terms.limits)}
             onPress={() => router.navigate('/limits')}
           />
         </MenuGroup>

@@ -42,14 +42,18 @@ export interface WallOrder {
 
 export type WallResult = 'standing' | 'unavailable';
 
-/** A small card over an app, which says how much of a limit is left. */
+/** A small card over an app, which says what is left in it. */
 export interface Reminder {
   packageName: string;
   text: string;
+  /** A smaller second line, such as "Stop now to start a streak". It may be empty. */
+  stake: string;
   /** The brain's colour. */
-  band: 'green' | 'yellow' | 'orange';
+  band: 'yellow' | 'orange';
   /** How many of the brain's crack layers show, from 0 to 3. */
   cracks: number;
+  /** Whether a screen reader should speak it. */
+  announce: boolean;
 }
 
 /** All that the app knows of Android. */

@@ -11,7 +11,8 @@ const KOTLIN_TYPES = {
   'string[]': 'List<String>',
   'Record<string, string>': 'Map<String, String>',
   number: 'Double',
-  "'green' | 'yellow' | 'orange'": 'String',
+  boolean: 'Boolean',
+  "'yellow' | 'orange'": 'String',
   WallOrder: 'WallOrderRecord',
   Reminder: 'ReminderRecord',
 };

@@ -56,6 +56,15 @@ test('neither window takes the focus, and only the Wall takes touches', () => {
   });
 });
 
+test('each window is announced once it has been added', () => {
+  const overlays = codeOf('AndroidOverlays');
+  expect(overlays.match(/\w+\.announcement/g)).toEqual([
+    'text.announcement',
+    'reminder.announcement',
+  ]);
+  expect(overlays).toMatch(/addView\(.*announce\(view, announcement\)/);
+});
+
 // The keys within the preferences are tested on the JVM, with an order that 0.2.0 stored.
 test('the names that Android keeps on disk stay', () => {
   expect(codeOf('PreferencesStore')).toContain('getSharedPreferences("scroll_tracker",');

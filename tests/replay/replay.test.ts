@@ -54,11 +54,20 @@ test('the timeline reads as a story', () => {
 test('a missed expectation is named and fails the run, and the tolerances hold', () => {
   const expecting = (expected) =>
     asText([{ monitored: [FEED], swipeLimit: 10, expect: expected }, flings(1000, 10)]);
-  const inTime = { swipes: 10, seconds: 19, wall: [[18_750, null]], reminders: [8750, 15_000] };
+  const lastFour = [11_000, 13_000, 15_000, 17_000];
+  const inTime = {
+    swipes: 10,
+    seconds: 19,
+    wall: [[18_750, null]],
+    reminders: [8750, ...lastFour],
+  };
   expect(replay([expecting(inTime)]).status).toBe(0);
   const { status, stderr } = replay([
     expecting({ swipes: 9, seconds: 20, wall: [[19_001, null]], best: 0 }),
-    ...[[8749, 15_000], [9001, 15_000], [9000]].map((reminders) => expecting({ reminders })),
+    ...[[8749, ...lastFour], [9001, ...lastFour], [9000]].map((reminders) =>
+      expecting({ reminders }),
+    ),
+    expecting({ lastReminder: null }),
   ]);
   expect([status, stderr.match(/expected \w+/g)]).toEqual([
     1,
@@ -67,6 +76,7 @@ test('a missed expectation is named and fails the run, and the tolerances hold',
       'expected seconds',
       'expected wall',
       ...Array(3).fill('expected reminders'),
+      'expected lastReminder',
     ],
   ]);
 });

@@ -59,6 +59,25 @@ export const STORIES = {
       ],
     },
   },
+  'a header’s higher limit is separate, and stays so through later saves': {
+    lines: [
+      { ...TEN, perApp: { [FEED]: 15 } },
+      [at(0, 'limits', { swipeLimit: 99 }), at(0, 'limits', { swipeLimit: 10 })],
+      flings(1000, 15),
+    ],
+    outcome: { wall: [[29_000, null]] },
+  },
+  'a higher limit that is not listed as separate stays under the daily one': {
+    lines: [{ ...TEN, perApp: { [FEED]: 15 }, separate: [] }, flings(1000, 10)],
+    outcome: { wall: [[19_000, null]] },
+  },
+  'own minutes cover that app alone': {
+    lines: [
+      { monitored: [FEED, OTHER], perAppMinutes: { [FEED]: 5 } },
+      [open(0, OTHER), open(HOUR), open(2 * HOUR, OTHER)],
+    ],
+    outcome: { wall: [[HOUR + 5 * MINUTE, 2 * HOUR]], lastReminder: '150 swipes or 1 minute left' },
+  },
   'the Wall leaves the lock screen and returns': {
     lines: [TEN, flings(1000, 10), at(30_000, 'screen_off'), at(50_000, 'screen_on'), home(60_000)],
     outcome: {
@@ -165,7 +184,8 @@ export const STORIES = {
     outcome: {
       swipes: 24,
       seconds: 47,
-      reminders: [23_000, 35_000, 37_000],
+      reminders: [23_000, 35_000, 37_000, 39_000, 41_000, 43_000, 45_000],
+      lastReminder: '1 swipe left',
       wall: [[47_000, null]],
     },
   },

@@ -44,9 +44,13 @@ const loggable = Object.entries(STORIES).filter(
 test.each(loggable)('the log replays to the same result: %s', async (_name, { lines }) => {
   const original = await outcomeOf(lines);
   const [header, ...steps] = traceFromLog(numbered(log));
-  const { swipeLimit, minutesLimit, perApp } = lines[0];
+  const { swipeLimit, minutesLimit, perApp, separate, perAppMinutes } = lines[0];
   const end = { ms: lines.flat(3).at(-1).ms, type: 'end' };
-  const logged = [{ ...header, swipeLimit, minutesLimit, perApp }, steps.slice(0, -1), end];
+  const logged = [
+    { ...header, swipeLimit, minutesLimit, perApp, separate, perAppMinutes },
+    steps.slice(0, -1),
+    end,
+  ];
   expect(await outcomeOf(logged)).toEqual(original);
 });
 

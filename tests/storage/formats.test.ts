@@ -1,18 +1,20 @@
-import { copyFileSync } from 'node:fs';
+import { copyFileSync, readFileSync } from 'node:fs';
 
 import Sqlite from 'better-sqlite3';
 
 import { phone } from '../support/freshPhone';
-import { A, B, C, NOON } from '../support/TestPhone';
+import { A, B, C, NOON, SNAPCHAT } from '../support/TestPhone';
 
 const clockOn = (date) => ({ ...NOON, t: Date.parse(`${date}T13:00:00Z`) });
 
 // Each file was written by the release of its format, and is never regenerated.
-function open(name, date) {
+function open(name, date, order = null) {
   copyFileSync(`tests/fixtures/${name}.db`, phone.path);
-  return phone.launch({ clock: clockOn(date), service: 'running' });
+  return phone.launch({ clock: clockOn(date), service: 'running', order });
 }
 
+const ownSwipes = (app, swipes, isSeparate) =>
+  new Map([[app, { swipes, minutes: null, isSeparate }]]);
 const column = (week, field) => week.days.map((day) => day[field]);
 
 test('format 1 opens whole, with its Wall and its waiting changes', async () => {
@@ -29,7 +31,7 @@ test('format 1 opens whole, with its Wall and its waiting changes', async () => 
     onboardingDone: true,
     trackingSince: '2027-03-01',
   });
-  expect(phone.limitsToday).toEqual({ swipes: 20, minutes: 30, own: new Map([[B, 10]]) });
+  expect(phone.limitsToday).toEqual({ swipes: 20, minutes: 30, own: ownSwipes(B, 10, false) });
   expect(phone.waiting).toEqual({ swipes: 200, [C]: 'unpicked' });
   const week = phone.week('2027-03-01');
   expect(column(week, 'swipes')).toEqual([5, 20, 0, 0, 0, 13]);
@@ -54,10 +56,10 @@ test('format 1 opens whole, with its Wall and its waiting changes', async () => 
 });
 
 // Saved in turn that day: 20 with A 50 and B 15; 12 with A 40, B 15 and C 90; 30 with 9 minutes.
-test('format 1 keeps an allowance, gains none, and keeps the totals of expired days', async () => {
+test('format 1 keeps a separate limit, gains none, and keeps the totals of expired days', async () => {
   await open('format-1-allowances', '2028-03-03');
-  expect(phone.limitsToday).toEqual({ swipes: 12, minutes: 9, own: new Map([[A, 40]]) });
-  expect(phone.waiting).toEqual({ swipes: 30, [B]: 15, [C]: 90 });
+  expect(phone.limitsToday).toEqual({ swipes: 12, minutes: 9, own: ownSwipes(A, 40, true) });
+  expect(phone.waiting).toEqual({ swipes: 30, [B]: '15 swipes', [C]: '90 separate swipes' });
   expect([phone.streak, phone.use.swipes.used]).toEqual([[368, 368], 2]);
   expect(phone.week('2027-03-01').days[0]).toMatchObject({ swipes: 7, minutes: 2 });
 });
@@ -94,7 +96,7 @@ test('format 2 opens whole', async () => {
     [1, 1],
   ]);
   expect(phone.waiting).toEqual({ swipes: 200, [C]: 'unpicked' });
-  expect([phone.use.swipes.left, phone.use.own.get(C).left]).toEqual([15, 20]);
+  expect([phone.leftIn(A).swipes, phone.leftIn(C).swipes]).toEqual([15, 20]);
   const week = phone.week('2027-03-01');
   expect(column(week, 'swipes')).toEqual([3, 20, 0, 0, 40]);
   expect(column(week, 'limit')).toEqual([20, 20, 25, 25, 25]);
@@ -119,7 +121,7 @@ test('format 3 opens whole, and its jump can still be undone', async () => {
   expect([phone.problem, phone.swipes, phone.blocked]).toEqual([null, 14, [B]]);
   expect(phone.streak).toEqual([2, 2]);
   expect(phone.waiting).toEqual({ swipes: 200, [C]: 'unpicked' });
-  expect([phone.use.swipes.left, phone.limitsToday.minutes]).toEqual([6, 30]);
+  expect([phone.leftIn(A).swipes, phone.limitsToday.minutes]).toEqual([6, 30]);
   const week = phone.week('2027-03-01');
   expect(column(week, 'swipes')).toEqual([3, 20, 0, 5, 0, 14]);
   expect(column(week, 'limit')).toEqual([20, 20, 20, 20, 20, 20]);
@@ -130,4 +132,34 @@ test('format 3 opens whole, and its jump can still be undone', async () => {
   phone.moveClock(-2);
   expect([phone.swipes, phone.blocked]).toEqual([5, [B]]);
   expect(await phone.value('SELECT max(date) FROM DayResult')).toBe('2027-03-03');
+});
+
+// A had 50 and B had 20 throughout. The daily limit was 10, then 20, and 60 waits for tomorrow.
+test('format 3 makes each limit above its own day’s daily limit separate, and keeps its Wall', async () => {
+  const order = JSON.parse(readFileSync('tests/fixtures/format-3-own-limits.order.json', 'utf8'));
+  await open('format-3-own-limits', '2027-03-02', order);
+  expect([phone.problem, phone.blocked, phone.streak]).toEqual([null, [SNAPCHAT, B], [1, 1]]);
+  const { otherDays, today, settings } = phone.snapshot;
+  const limits = [otherDays.get('2027-03-01').terms, today.terms, settings].map(
+    (each) => each.limits,
+  );
+  const separate = limits.map(({ own }) => [A, B].filter((app) => own.get(app).isSeparate));
+  expect(separate).toEqual([[A, B], [A], []]);
+  expect(limits.map(({ minutes }) => minutes)).toEqual([60, 60, 60]);
+  expect(phone.waiting).toEqual({ swipes: 60, [A]: '50 swipes' });
+  expect(phone.swipesUntilWall(A)).toBe(20);
+});
+
+test('format 4 opens whole', async () => {
+  await open('format-4', '2027-03-02');
+  expect([phone.problem, phone.swipes, phone.blocked, phone.streak]).toEqual([
+    null,
+    12,
+    [SNAPCHAT],
+    [1, 1],
+  ]);
+  expect([phone.leftIn(A).swipes, phone.leftIn(B).swipes]).toEqual([10, 23]);
+  expect(phone.waiting).toEqual({ [B]: '40 separate swipes', [SNAPCHAT]: '60 minutes' });
+  expect(phone.bridge.state.order.reasons[SNAPCHAT]).toBe(`${SNAPCHAT}’s limit: 5 minutes`);
+  expect(column(phone.week('2027-03-01'), 'swipes')).toEqual([3, 12]);
 });

@@ -2,6 +2,7 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
+import { describeLimits } from '@/components/limits/describeLimits';
 import { weekOf } from '@/components/trends/week';
 import { DAY_MS, msUntilMidnight } from '@/native/localTime';
 import { StandIn } from '@/native/StandIn';
@@ -9,11 +10,14 @@ import { totalUsage } from '@/services/rules/day';
 import { healthOf } from '@/services/rules/health';
 import { limitUsage } from '@/services/rules/limitUsage';
 import { waitingChanges } from '@/services/rules/terms';
+import { leftIn } from '@/services/rules/whatIsLeft';
 import { Tracker } from '@/services/tracker/Tracker';
 
+import { changeLimits } from '../../tools/replay/traceLimits';
 import { NodeDatabaseFile } from '../../tools/sqlite/nodeDatabaseFile';
 
 export const [A, B, C] = ['org.example.a', 'org.example.b', 'org.example.c'];
+export const SNAPCHAT = 'com.snapchat.android';
 export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
 export const NOON = { t: Date.parse('2027-03-01T12:00:00Z'), utcOffsetMinutes: 0, elapsed: HOUR };
@@ -94,12 +98,18 @@ export class TestPhone {
     return this.tracker.saveApps(apps.map((packageName) => ({ packageName, label: packageName })));
   }
 
-  limit({ own, ...change }) {
-    const saved = this.snapshot.settings.limits;
-    return this.tracker.saveLimits({
-      ...saved,
-      ...change,
-      own: own ? new Map(Object.entries(own)) : saved.own,
+  limit(change) {
+    return this.tracker.saveLimits(this.limitsWith(change));
+  }
+
+  /** The saved limits with these changed. `own` and `ownMinutes` map packages to numbers. */
+  limitsWith({ swipes, minutes, own, separate, ownMinutes }) {
+    return changeLimits(this.snapshot.settings.limits, {
+      swipeLimit: swipes,
+      minutesLimit: minutes,
+      perApp: own,
+      separate,
+      perAppMinutes: ownMinutes,
     });
   }
 
@@ -173,6 +183,10 @@ export class TestPhone {
     return limitUsage(this.snapshot.today);
   }
 
+  leftIn(...apps) {
+    return leftIn(this.snapshot.today, apps);
+  }
+
   get limitsToday() {
     return this.snapshot.today.terms.limits;
   }
@@ -180,14 +194,11 @@ export class TestPhone {
   /** What changes tomorrow, with only the fields that do. */
   get waiting() {
     const { today, settings } = this.snapshot;
-    const { own, ...shared } = waitingChanges(today.terms.limits, settings.limits);
-    const leaving = settings.apps.filter(
-      (app) => !app.enabled && today.terms.apps.includes(app.packageName),
-    );
+    const { own, unpicked, ...shared } = waitingChanges(today.terms, settings);
     const fields = [
       ...Object.entries(shared),
-      ...own,
-      ...leaving.map((app) => [app.packageName, 'unpicked']),
+      ...[...own].map(([app, limit]) => [app, describeLimits(limit) || 'none']),
+      ...unpicked.map((app) => [app, 'unpicked']),
     ];
     return Object.fromEntries(fields.filter(([, value]) => value !== undefined));
   }

@@ -3,7 +3,8 @@ import { hasBeenUsed } from '@/services/rules/day';
 import { protectionGap } from '@/services/rules/protection';
 import { dayOn } from '@/services/rules/records';
 
-import { isBlockedAfter, swipesAllowed } from './wallProbe';
+import { SNAPCHAT } from './TestPhone';
+import { isBlockedAfter, streakTomorrow, swipesAllowed, swipeToWall } from './wallProbe';
 
 export const NEVER_PICKED = 'org.example.never';
 
@@ -19,6 +20,7 @@ export class Witness {
   checksPastHalfway = 0;
   prunings = 0;
   reminders = 0;
+  stakes = 0;
   livedDates = new Set(['2027-03-01']);
   results = new Map();
   /** Today's date came with a change of the clock, and not with a midnight. */
@@ -98,26 +100,28 @@ export class Witness {
 
   /** What the screens say is left is what the Wall allows. */
   checkWhatIsLeft() {
-    const { snapshot, use, health } = this.phone;
-    for (const { apps, left } of [use.swipes, ...use.own.values()]) {
-      expect(swipesAllowed(snapshot, apps)).toBe(left);
+    const { snapshot, health } = this.phone;
+    const apps = snapshot.today.terms.apps.filter((app) => !this.phone.blocked.includes(app));
+    for (const some of [apps, ...apps.map((app) => [app])]) {
+      const { swipes } = this.phone.leftIn(...some);
+      if (swipes < Infinity) expect(swipesAllowed(snapshot, some)).toBe(swipes);
+      else expect([some, swipesAllowed(snapshot, some) > 5]).toEqual([[SNAPCHAT], true]);
     }
-    const open = use.minutes.apps.filter((app) => !this.phone.blocked.includes(app));
-    if (open.length === 0) expect(use.minutes.left).toBe(0);
-    for (const app of use.minutes.left < Infinity ? open : []) {
-      expect(isBlockedAfter(snapshot, app, use.minutes.left - 0.0001)).toBe(false);
-      expect(isBlockedAfter(snapshot, app, use.minutes.left)).toBe(true);
+    for (const app of apps) {
+      const { minutes } = this.phone.leftIn(app);
+      expect(isBlockedAfter(snapshot, app, Math.min(minutes, 1000) - 0.0001)).toBe(false);
+      if (minutes < Infinity) expect(isBlockedAfter(snapshot, app, minutes)).toBe(true);
     }
     expect(health === 0).toBe(snapshot.today.blocks.overLimit);
   }
 
   /** Past halfway, no app is ever allowed more than it was before. */
   checkNoRefill() {
-    const { snapshot, use, health, blocked, bridge } = this.phone;
+    const { snapshot, health, blocked, bridge } = this.phone;
     const allowedIn = (app) => {
       if (blocked.includes(app)) return [0, 0];
       if (!bridge.state.monitored.includes(app)) return [Infinity, Infinity];
-      return [swipesAllowed(snapshot, [app]), use.minutes.left];
+      return [swipesAllowed(snapshot, [app]), this.phone.leftIn(app).minutes];
     };
     for (const [app, [swipes, minutes]] of this.allowed ?? []) {
       const [swipesNow, minutesNow] = allowedIn(app);
@@ -170,26 +174,34 @@ export class Witness {
     this.prunings += 1;
   }
 
-  /** A reminder's figure is what is left of one of the limits on its app. */
-  checkReminder({ packageName, text }) {
-    const { usage, keptUsage, terms, blocks } = this.phone.snapshot.today;
-    const { swipes: shared, minutes, own } = terms.limits;
-    const shares = (app) => !(own.get(app) > shared);
-    const sum = (field, counts) =>
-      [...usage, ...keptUsage].reduce((n, [app, used]) => n + (counts(app) ? used[field] : 0), 0);
-    const sharedLeft = shares(packageName) && shared - sum('swipes', shares);
-    const ownLeft = own.get(packageName) - sum('swipes', (app) => app === packageName);
-    const minutesLeft = minutes - sum('foregroundMs', () => true) / 60_000;
-    const [, name, figure, unit] = /^(\w+ limit: )?(\d+) (swipe|minute)s? left$/.exec(text);
-    const truth = {
-      minute: Math.max(1, Math.round(minutesLeft)),
-      swipe: swipesAllowed(this.phone.snapshot, [packageName]),
-      'Daily limit: swipe': sharedLeft,
-      'Own limit: swipe': ownLeft,
-    };
-    expect([text, blocks.apps.has(packageName)]).toEqual([text, false]);
-    expect([text, Number(figure)]).toEqual([text, truth[(name ?? '') + unit]]);
+  /** The Wall comes when one of a card's figures is used up, and at most 5 s sooner. */
+  checkReminder({ packageName, text, stake, band }) {
+    const { snapshot } = this.phone;
+    const [, swipes, under, minutes] =
+      /^(?:(\d+) swipes? )?(?:or )?(?:(under )?(\d+) minutes? )?left$/i.exec(text);
+    const isBlockedAt = (time) => isBlockedAfter(snapshot, packageName, time);
+    const allowed = swipesAllowed(snapshot, [packageName]);
+    expect(allowed).toBeGreaterThan(0);
+    if (swipes) expect([text, allowed]).toEqual([text, Number(swipes)]);
+    else expect([packageName, allowed > 5]).toEqual([SNAPCHAT, true]);
+    if (!minutes) expect([text, isBlockedAt(1000)]).toEqual([text, false]);
+    else if (under) expect([text, isBlockedAt(1)]).toEqual([text, true]);
+    else {
+      const around = [minutes - 5001 / 60_000, Number(minutes) + 1].map(isBlockedAt);
+      expect([text, around]).toEqual([text, [false, true]]);
+    }
+    expect(['yellow', 'orange']).toContain(band);
+    if (stake) this.checkStake(packageName, stake);
     this.reminders += 1;
+  }
+
+  /** By tomorrow, stopping has kept or started the streak, and going on to the Wall has not. */
+  checkStake(packageName, stake) {
+    const { snapshot } = this.phone;
+    const days = Number(/(\d+)-day/.exec(stake)?.[1] ?? 1);
+    expect(streakTomorrow(snapshot)).toBeGreaterThanOrEqual(days);
+    expect(streakTomorrow(swipeToWall(snapshot, [packageName]).state)).toBe(0);
+    this.stakes += 1;
   }
 
   forgetResults() {
@@ -216,16 +228,18 @@ export class Witness {
   checkSwipeLimits(app) {
     const { usage, terms } = this.phone.snapshot.today;
     const { swipes: shared, own } = terms.limits;
-    const shares = (name) => !(own.get(name) > shared);
+    const shares = (name) => !own.get(name)?.isSeparate;
     let sum = 0;
     usage.forEach(({ swipes }, name) => (sum += shares(name) ? swipes : 0));
-    const isOver = usage.get(app)?.swipes >= own.get(app) || (shares(app) && sum >= shared);
+    const isOver =
+      usage.get(app)?.swipes >= (own.get(app)?.swipes ?? Infinity) ||
+      (shares(app) && sum >= shared);
     if (isOver) expect(this.phone.bridge.wall).not.toBeNull();
   }
 
   open = ({ app }) => this.phone.bridge.set({ front: app });
   wait = ({ ms }) => this.phone.bridge.pass(ms);
-  limits = ({ kind: _kind, ...limits }) => this.phone.limit(limits);
+  limits = ({ limits }) => this.phone.limit(limits);
   pick = ({ apps }) => this.phone.pick(...apps);
   clock = ({ days }) => this.phone.moveClock(days);
   zone = ({ utcOffsetMinutes }) => this.phone.bridge.setClock({ utcOffsetMinutes });

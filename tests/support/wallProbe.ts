@@ -1,4 +1,4 @@
-import { later, MINUTE_MS } from '@/native/localTime';
+import { later, MINUTE_MS, msUntilMidnight } from '@/native/localTime';
 import { countTimeUntil } from '@/services/tracker/counting';
 import { step } from '@/services/tracker/step';
 
@@ -6,18 +6,27 @@ import { step } from '@/services/tracker/step';
 
 const MOST_SWIPES = 60;
 
-/** Swipes in each app in turn until it is blocked, and returns how many swipes that took in all. */
-export function swipesAllowed(start, apps) {
+/** Swipes in each app in turn until it is blocked. */
+export function swipeToWall(start, apps) {
   let state = start;
   let swipes = 0;
   for (const packageName of apps) {
     for (; !state.today.blocks.apps.has(packageName); swipes++) {
-      if (swipes > MOST_SWIPES) return Infinity;
+      if (swipes > MOST_SWIPES) return { state, swipes: Infinity };
       const rested = { ...state, lastSwipeAt: new Map() };
       state = step(rested, { ...state.clock, type: 'swipe', packageName });
     }
   }
-  return swipes;
+  return { state, swipes };
+}
+
+export function swipesAllowed(state, apps) {
+  return swipeToWall(state, apps).swipes;
+}
+
+export function streakTomorrow(state) {
+  const midnight = later(state.clock, msUntilMidnight(state.clock));
+  return step({ ...state, front: null }, { ...midnight, type: 'tick' }).streak.current;
 }
 
 export function isBlockedAfter(state, packageName, minutes) {

@@ -1,7 +1,7 @@
 import { proposedLimits } from '@/services/rules/saving';
 
 import { phone } from '../support/freshPhone';
-import { A, B, C, MINUTE } from '../support/TestPhone';
+import { A, B, C, MINUTE, SNAPCHAT } from '../support/TestPhone';
 
 describe('limits', () => {
   test('150 applies before any limit is saved, and nothing before consent', async () => {
@@ -31,17 +31,36 @@ describe('limits', () => {
     expect(phone.streak).toEqual([0, 0]);
   });
 
-  test('at or below the shared limit, both apply', async () => {
-    await phone.setUp({ swipes: 20, own: { [A]: 20 } });
+  test('a separate limit may be lower than the shared one', async () => {
+    await phone.setUp({ swipes: 30, own: { [A]: 10 }, separate: [A] });
+    expect([phone.swipesUntilWall(B), phone.swipesUntilWall(A)]).toEqual([30, 10]);
+  });
+
+  test('own minutes count and block that app alone, on time, and health follows them', async () => {
+    await phone.setUp({ apps: [A, SNAPCHAT], ownMinutes: { [SNAPCHAT]: 10 } });
+    phone.watch(A, 90 * MINUTE);
+    phone.watch(SNAPCHAT, 4 * MINUTE + 700);
+    await phone.tracker.settled();
+    await phone.restart();
+    expect(phone.health).toBe(60);
+    phone.bridge.set({ front: SNAPCHAT });
+    phone.bridge.pass(6 * MINUTE - 701);
+    expect(phone.blocked).toEqual([]);
+    phone.bridge.pass(1);
+    expect([phone.blocked, phone.health]).toEqual([[SNAPCHAT], 0]);
+  });
+
+  test.each([20, 400])('an own limit of %i stays under the shared one', async (limit) => {
+    await phone.setUp({ swipes: 20, own: { [A]: limit } });
     phone.scroll(B, 20);
     expect(phone.blocked).toEqual([A, B]);
   });
 
-  test('above it, an own limit is an allowance outside the shared sum and the shared block', async () => {
-    await phone.setUp({ swipes: 10, own: { [A]: 50 } });
+  test('a separate limit is outside the shared sum and the shared block', async () => {
+    await phone.setUp({ swipes: 10, own: { [A]: 50 }, separate: [A] });
     phone.scroll(A, 12);
     expect([phone.blocked, phone.health, phone.use.swipes.used]).toEqual([[], 76, 0]);
-    expect(phone.use.own.get(A)).toMatchObject({ used: 12, limit: 50, left: 38 });
+    expect(phone.leftIn(A).swipes).toBe(38);
     phone.sleep();
     expect(phone.streak).toEqual([1, 1]);
     expect([phone.swipesUntilWall(B), phone.swipesUntilWall(A)]).toEqual([10, 50]);
@@ -50,20 +69,18 @@ describe('limits', () => {
   test('what is left is what the nearest limit allows', async () => {
     await phone.setUp({ swipes: 40, minutes: 5, own: { [A]: 10, [B]: 15 } });
     phone.scroll(A, 4);
-    expect([phone.use.swipes.left, phone.use.own.get(A).left]).toEqual([21, 6]);
+    expect([phone.leftIn(A, B).swipes, phone.leftIn(A).swipes]).toEqual([21, 6]);
     await phone.limit({ swipes: 15 });
-    expect([phone.use.swipes.left, phone.use.own.get(B).left]).toEqual([11, 11]);
+    expect([phone.leftIn(A, B).swipes, phone.leftIn(B).swipes]).toEqual([11, 11]);
     phone.watch(A, 5 * MINUTE);
-    expect([phone.use.swipes.left, phone.use.own.get(B).left, phone.use.minutes.left]).toEqual([
-      0, 0, 0,
-    ]);
+    expect(phone.leftIn(A, B)).toEqual({ swipes: 0, minutes: 0 });
   });
 
   test('a right-to-left name does not turn the Wall’s figures round', async () => {
     await phone.setUp({ own: { [A]: 10 } });
     await phone.tracker.renameApps([{ packageName: A, label: 'مقاطع' }]);
     phone.scroll(A, 10);
-    expect(phone.bridge.state.order.reasons[A]).toBe('Limit for \u2068مقاطع\u2069: 10 swipes');
+    expect(phone.bridge.state.order.reasons[A]).toBe('\u2068مقاطع\u2069’s limit: 10 swipes');
   });
 
   test('minutes trip on time with no swipe, block every app, and stop behind the Wall', async () => {
@@ -82,9 +99,16 @@ describe('limits', () => {
   test('a limit out of range, or no app, is refused with nothing changed', async () => {
     await phone.setUp();
     const { settings } = phone.snapshot;
-    for (const bad of [{ swipes: 9 }, { swipes: 10.5 }, { minutes: 601 }, { own: { [A]: NaN } }]) {
+    for (const bad of [
+      { swipes: 9 },
+      { swipes: 10.5 },
+      { minutes: 601 },
+      { own: { [A]: NaN } },
+      { ownMinutes: { [A]: 4 } },
+    ]) {
       await expect(phone.limit(bad)).rejects.toThrow(/must be a whole number from/);
     }
+    await expect(phone.limit({ separate: [A] })).rejects.toThrow('needs its own swipe limit');
     await expect(phone.pick()).rejects.toThrow('At least one app');
     expect(phone.snapshot.settings).toBe(settings);
   });
@@ -124,7 +148,7 @@ describe('changes', () => {
   test.each([
     ['a higher limit', { swipes: 10 }, { swipes: 500 }],
     ['a removed own limit', { own: { [A]: 10 } }, { own: {} }],
-    ['an override', { swipes: 10 }, { own: { [A]: 50 } }],
+    ['a new separate limit', { swipes: 10 }, { own: { [A]: 50 }, separate: [A] }],
     ['a higher limit with an own one under it', { swipes: 10 }, { swipes: 500, own: { [A]: 50 } }],
   ])('%s gains nothing today, and applies tomorrow', async (_name, before, after) => {
     await phone.setUp(before);
@@ -147,26 +171,41 @@ describe('changes', () => {
     expect(phone.blocked).toEqual([A, B]);
   });
 
-  test('an app that only a raised shared limit would bring into the sum stays out today', async () => {
-    await phone.setUp({ swipes: 10, own: { [A]: 50 } });
+  test('an app rejoins the shared sum only when the raise saved with it applies', async () => {
+    await phone.setUp({ swipes: 10, own: { [A]: 50 }, separate: [A] });
     phone.scroll(A, 20);
-    await phone.limit({ swipes: 100, own: { [A]: 30 } });
-    expect([phone.use.swipes.used, phone.waiting]).toEqual([0, { swipes: 100 }]);
+    await phone.limit({ swipes: 100, own: { [A]: 30 }, separate: [] });
+    expect([phone.use.swipes.used, phone.waiting]).toEqual([0, { swipes: 100, [A]: '30 swipes' }]);
     expect(phone.swipesUntilWall(A)).toBe(10);
   });
 
   test.each([
-    ['removed', {}],
-    ['lowered to the shared limit', { [A]: 10 }],
-  ])('an app whose allowance is %s joins the shared sum at once', async (_name, own) => {
-    await phone.setUp({ swipes: 10, own: { [A]: 50 } });
+    ['no longer separate', { separate: [] }, {}],
+    ['removed', { own: {} }, { [A]: 'none' }],
+  ])('an app whose limit is %s joins the shared sum at once', async (_name, change, waiting) => {
+    await phone.setUp({ swipes: 10, own: { [A]: 50 }, separate: [A] });
     phone.scroll(A, 3);
-    await phone.limit({ own });
-    expect([phone.use.swipes, phone.waiting]).toEqual([
-      { kind: 'swipes', apps: [A, B], used: 3, limit: 10, left: 7 },
-      {},
-    ]);
+    await phone.limit(change);
+    expect([phone.use.swipes.used, phone.waiting]).toEqual([3, waiting]);
     expect(phone.swipesUntilWall(A)).toBe(7);
+  });
+
+  test('removing a small separate limit gives that app nothing back today', async () => {
+    await phone.setUp({ own: { [A]: 10 }, separate: [A] });
+    phone.scroll(A, 9);
+    await phone.limit({ own: {} });
+    expect(phone.swipesUntilWall(A)).toBe(1);
+  });
+
+  test('own minutes go down at once, and up or away tomorrow', async () => {
+    await phone.setUp({ apps: [SNAPCHAT], ownMinutes: { [SNAPCHAT]: 60 } });
+    phone.watch(SNAPCHAT, MINUTE);
+    for (const ownMinutes of [{ [SNAPCHAT]: 20 }, { [SNAPCHAT]: 90 }, {}]) {
+      await phone.limit({ ownMinutes });
+      expect(phone.leftIn(SNAPCHAT).minutes).toBe(19);
+    }
+    phone.sleep();
+    expect(phone.leftIn(SNAPCHAT).minutes).toBe(Infinity);
   });
 
   test.each([
@@ -192,54 +231,37 @@ describe('changes', () => {
   });
 });
 
-describe('lowering the shared limit', () => {
-  const savedOwn = () => Object.fromEntries(phone.snapshot.settings.limits.own);
-
-  test('takes own limits down with it, today and tomorrow', async () => {
-    await phone.setUp({ swipes: 150, own: { [A]: 100, [B]: 100 } });
+describe('changing the shared limit and putting it right', () => {
+  test('leaves own limits as they were typed', async () => {
+    await phone.setUp({ own: { [A]: 60, [B]: 40 } });
     phone.scroll(A, 1);
-    await phone.limit({ swipes: 50 });
-    await phone.restart();
-    expect([savedOwn(), phone.waiting]).toEqual([{ [A]: 50, [B]: 50 }, {}]);
+    for (const swipes of [10, 100]) await phone.limit({ swipes });
     phone.sleep();
-    phone.scroll(A, 30);
-    expect(phone.swipesUntilWall(B)).toBe(20);
+    expect([phone.swipesUntilWall(A), phone.swipesUntilWall(B)]).toEqual([60, 40]);
   });
 
-  test.each([
-    ['one that is already lower', { [A]: 20 }, { [A]: 20 }, { [A]: 20 }],
-    ['one equal to the old limit', { [A]: 150 }, { [A]: 150 }, { [A]: 50 }],
-    ['one lowered less far', { [A]: 100 }, { [A]: 80 }, { [A]: 50 }],
-    ['one of an app that is not picked', { [C]: 100 }, { [C]: 100 }, { [C]: 50 }],
-    ['one raised by the same save', { [A]: 100 }, { [A]: 101 }, { [A]: 101 }],
-    ['one added by the same save', {}, { [A]: 80 }, { [A]: 80 }],
-    ['an allowance', { [A]: 151 }, { [A]: 80 }, { [A]: 80 }],
-  ])('to 50, with %s', async (_name, before, typed, saved) => {
-    await phone.setUp({ swipes: 150, own: before });
-    await phone.limit({ swipes: 50, own: typed });
-    expect(savedOwn()).toEqual(saved);
-  });
-
-  test('goes by the saved limits, not by those of today', async () => {
-    await phone.setUp({ swipes: 10, own: { [A]: 50 } });
-    phone.scroll(A, 1);
-    await phone.limit({ swipes: 100 });
-    await phone.limit({ swipes: 30 });
-    expect(savedOwn()).toEqual({ [A]: 30 });
+  test('leaves a separate limit separate', async () => {
+    await phone.setUp({ swipes: 100, own: { [A]: 400 }, separate: [A] });
+    phone.scroll(A, 120);
+    for (const swipes of [1000, 100]) await phone.limit({ swipes });
+    expect([phone.blocked, phone.waiting, phone.leftIn(A, B).swipes]).toEqual([[], {}, 380]);
   });
 });
 
 describe('an app with no swipes to count', () => {
-  const SNAPCHAT = 'com.snapchat.android';
-  const proposed = () => proposedLimits(phone.snapshot).minutes;
+  const proposed = () => proposedLimits(phone.snapshot).own.get(SNAPCHAT)?.minutes ?? null;
 
-  test('brings 60 minutes each time it is picked, until the limits are saved', async () => {
+  test('brings its own 60 minutes each time it is picked, until the limits are saved', async () => {
     await phone.setUp();
     expect(proposed()).toBe(null);
     await phone.pick(A, SNAPCHAT);
     await phone.pick(B, SNAPCHAT);
     await phone.restart();
-    expect([proposed(), phone.limitsToday.minutes]).toEqual([60, null]);
+    expect([
+      proposed(),
+      proposedLimits(phone.snapshot).minutes,
+      phone.limitsToday.own.size,
+    ]).toEqual([60, null, 0]);
     await phone.limit({ minutes: null });
     await phone.pick(A, SNAPCHAT);
     expect(proposed()).toBe(null);
@@ -250,18 +272,22 @@ describe('an app with no swipes to count', () => {
     expect(proposed()).toBe(null);
   });
 
-  test('leaves a minutes limit as it is', async () => {
-    await phone.setUp({ minutes: 200 });
-    await phone.pick(SNAPCHAT);
-    expect(proposed()).toBe(200);
-  });
+  test.each([{ minutes: 200 }, { ownMinutes: { [SNAPCHAT]: 200 } }])(
+    'leaves %j as it is',
+    async (limits) => {
+      await phone.setUp(limits);
+      await phone.pick(SNAPCHAT);
+      expect(proposedLimits(phone.snapshot)).toEqual(phone.snapshot.settings.limits);
+    },
+  );
 
-  test('brings none once 30 minutes have been used today', async () => {
+  test('brings none once it has used 30 minutes today', async () => {
     await phone.setUp();
     await phone.pick(A, SNAPCHAT);
-    phone.watch(A, 30 * MINUTE - 1);
+    phone.watch(A, 90 * MINUTE);
+    phone.watch(SNAPCHAT, 30 * MINUTE - 1);
     expect(proposed()).toBe(60);
-    phone.watch(A, 1);
+    phone.watch(SNAPCHAT, 1);
     expect(proposed()).toBe(null);
   });
 
@@ -286,8 +312,8 @@ describe('unpicking an app', () => {
     expect(phone.blocked).toEqual([B]);
   });
 
-  test('leaves the swipes of an allowance outside the sum', async () => {
-    await phone.setUp({ swipes: 10, own: { [A]: 50 } });
+  test('leaves the swipes of a separate app outside the sum', async () => {
+    await phone.setUp({ swipes: 10, own: { [A]: 50 }, separate: [A] });
     phone.scroll(A, 20);
     await phone.pick(B);
     expect(phone.swipesUntilWall(B)).toBe(10);

@@ -1,13 +1,14 @@
 import * as fc from 'fast-check';
 
-import { A, B, C, HOUR, TestPhone, MINUTE } from '../support/TestPhone';
+import { randomLimits } from '../support/randomLimits';
+import { A, B, HOUR, MINUTE, SNAPCHAT, TestPhone } from '../support/TestPhone';
 import { NEVER_PICKED, Witness } from '../support/Witness';
 
 const LIVES = Number(process.env.LIVES ?? 200);
 const SEED = Number(process.env.SEED ?? 20270301);
 
-const app = fc.constantFrom(A, B, C, NEVER_PICKED);
-const swipeLimit = fc.integer({ min: 10, max: 18 });
+const APPS = [A, B, SNAPCHAT];
+const app = fc.constantFrom(...APPS, NEVER_PICKED);
 const kinds = {
   swipes: [
     8,
@@ -16,15 +17,8 @@ const kinds = {
   open: [4, { app: fc.option(app, { freq: 3 }) }],
   wait: [4, { ms: fc.constantFrom(50, 20_000, 4 * MINUTE, HOUR) }],
   sleep: [1, { nights: fc.integer({ min: 1, max: 3 }) }],
-  limits: [
-    3,
-    {
-      swipes: swipeLimit,
-      minutes: fc.option(fc.integer({ min: 5, max: 9 }), { freq: 2 }),
-      own: fc.dictionary(fc.constantFrom(A, B, C), swipeLimit, { maxKeys: 2 }),
-    },
-  ],
-  pick: [2, { apps: fc.subarray([A, B, C], { minLength: 1 }) }],
+  limits: [3, { limits: randomLimits(APPS, 18) }],
+  pick: [2, { apps: fc.subarray(APPS, { minLength: 1 }) }],
   erase: [2, {}],
   restart: [3, { reboots: fc.boolean(), days: fc.constantFrom(0, 0, 0, 0, 1, 2, 9, 370, -1, -9) }],
   writes: [2, { fault: fc.constantFrom('none', 'none', 'beforeCommit', 'afterCommit') }],
@@ -71,7 +65,7 @@ async function live(steps, finish) {
 
 test(`${LIVES} random lives keep every promise`, async () => {
   let livesWithWall = 0;
-  const checks = { checksPastHalfway: 0, prunings: 0, reminders: 0 };
+  const checks = { checksPastHalfway: 0, prunings: 0, reminders: 0, stakes: 0 };
   await fc.assert(
     fc.asyncProperty(history, fc.array(action, { maxLength: 40, size: 'max' }), (before, steps) =>
       live([...before, ...steps], (phone, witness) => {
@@ -84,6 +78,7 @@ test(`${LIVES} random lives keep every promise`, async () => {
   expect(livesWithWall).toBeGreaterThan(LIVES / 5);
   expect(checks.checksPastHalfway).toBeGreaterThan(LIVES);
   expect(checks.reminders).toBeGreaterThan(LIVES / 4);
+  expect(checks.stakes).toBeGreaterThan(LIVES / 4);
   expect(checks.prunings).toBeGreaterThan(LIVES / 20);
 }, 3_600_000);
 

@@ -1,20 +1,19 @@
 import * as fc from 'fast-check';
 
+import { describeLimits } from '@/components/limits/describeLimits';
+import { draftOf, readDraft } from '@/components/limits/limitsDraft';
 import { summarizeApps, summarizeLimits } from '@/components/limits/saveSummary';
 
-import { A, B, C, MINUTE, TestPhone } from '../support/TestPhone';
+import { randomLimits } from '../support/randomLimits';
+import { A, B, MINUTE, SNAPCHAT, TestPhone } from '../support/TestPhone';
+import { swipesAllowed } from '../support/wallProbe';
 
 const RUNS = { numRuns: Number(process.env.SAVES ?? 150), seed: Number(process.env.SEED ?? 19) };
-const APPS = [A, B, C];
+const APPS = [A, B, SNAPCHAT];
 
 const app = fc.constantFrom(...APPS);
 const someApps = fc.subarray(APPS, { minLength: 1 });
-const swipeLimit = fc.integer({ min: 10, max: 30 });
-const limits = fc.record({
-  swipes: swipeLimit,
-  minutes: fc.option(fc.integer({ min: 5, max: 9 }), { freq: 2 }),
-  own: fc.dictionary(app, swipeLimit, { maxKeys: 3 }),
-});
+const limits = randomLimits(APPS, 30);
 const action = fc.oneof(
   { weight: 6, arbitrary: fc.tuple(fc.constant('scroll'), app, fc.integer({ min: 1, max: 12 })) },
   fc.tuple(fc.constant('watch'), app, fc.constantFrom(MINUTE, 3 * MINUTE, 6 * MINUTE)),
@@ -44,8 +43,7 @@ async function after({ apps, limits, nights, actions }, look) {
   }
 }
 
-const asLimits = ({ own, ...shared }) => ({ ...shared, own: new Map(Object.entries(own)) });
-const appsIn = (text = '') => (text.match(/org\.example\.\w/g) ?? []).sort();
+const appsIn = (text = '') => (text.match(/\w+\.\w+\.\w+/g) ?? []).sort();
 const monitored = (phone) => [...phone.bridge.state.monitored].sort();
 const swipesInAll = (phone, apps = monitored(phone)) =>
   apps.reduce((sum, each) => sum + phone.swipesUntilWall(each), 0);
@@ -69,7 +67,11 @@ async function checkLosses(phone, summary, save) {
   for (const [, name, limits, apps] of summary.losses.matchAll(reasons)) {
     for (const each of appsIn(apps)) {
       const { swipes, minutes, own } = phone.use;
-      const use = { Daily: swipes, Minutes: minutes, Own: own.get(each) }[name];
+      const use = {
+        Daily: swipes,
+        Minutes: minutes,
+        Own: own.find((use) => use.apps[0] === each && use.used >= use.limit),
+      }[name];
       expect(limits.match(/\d+/g)).toContain(String(use.limit));
       expect(use.apps).toContain(each);
       expect(use.used).toBeGreaterThanOrEqual(use.limit);
@@ -81,63 +83,91 @@ async function checkLosses(phone, summary, save) {
   expect(summary.losses.includes(`Ends your ${before.streak}-day streak.`)).toBe(endsStreak);
 }
 
+/** Checks the last line on the next morning, against the limits that applied the day before. */
+function checkTomorrow(phone, said, today) {
+  const tomorrow = phone.limitsToday;
+  const own = (limits, app) => describeLimits(limits.own.get(app) ?? {});
+  const waits = [
+    ['Daily limit', today.swipes, tomorrow.swipes],
+    ['Minutes limit', today.minutes, tomorrow.minutes],
+    ...phone.bridge.state.monitored.map((app) => [
+      `${app}’s limit`,
+      own(today, app),
+      own(tomorrow, app),
+    ]),
+  ]
+    .filter(([, now, next]) => now !== next)
+    .map(
+      ([name, now, next]) => `${name}: ${now || 'none'} today, ${next || 'none'} from tomorrow.`,
+    );
+  const inShort = [
+    today.swipes !== tomorrow.swipes && `${tomorrow.swipes} swipes`,
+    today.minutes !== tomorrow.minutes &&
+      (tomorrow.minutes ? `${tomorrow.minutes} minutes` : 'no minutes limit'),
+    'changes to own limits',
+  ];
+  const [changes, total] = said.split(' That makes ');
+  if (waits.length <= 2) expect(changes).toBe(waits.join(' '));
+  else expect(changes).toContain(`From tomorrow: ${inShort.filter(Boolean).join(', ')}`);
+  if (total) expect(total).toBe(`${swipesInAll(phone)} swipes a day.`);
+}
+
+/** The whole minutes that these apps allow between them. */
+function minutesInAll(phone, apps) {
+  const before = phone.seconds;
+  for (const each of apps) phone.watch(each, 20 * MINUTE);
+  return Math.floor((phone.seconds - before + 5) / 60);
+}
+
 test('the summary of Limits agrees with what the save then does', async () => {
-  const seen = { Ends: 0, blocks: 0, undo: 0, 'swipes in': 0, From: 0, none: 0 };
+  const seen = {
+    Ends: 0,
+    blocks: 0,
+    undo: 0,
+    'left.': 0,
+    minutes: 0,
+    From: 0,
+    none: 0,
+    separate: 0,
+    makes: 0,
+  };
   const agrees = async (lived, draft) => {
     const summary = await after(lived, async (phone) => {
-      const summary = summarizeLimits(phone.snapshot, asLimits(draft));
+      const summary = summarizeLimits(phone.snapshot, phone.limitsWith(draft));
       let today;
       await checkLosses(phone, summary, async () => {
         await phone.limit(draft);
         today = phone.limitsToday;
       });
-      const tomorrow = phone.limitsToday;
-      const waits = [
-        ['Daily limit', today.swipes, tomorrow.swipes],
-        ['Minutes limit', today.minutes, tomorrow.minutes],
-        ...monitored(phone).map((a) => [`${a}’s own limit`, today.own.get(a), tomorrow.own.get(a)]),
-      ]
-        .filter(([, now, next]) => now !== next)
-        .map(([name, now, next]) => `${name}: ${now ?? 'none'} today, ${next ?? 'none'} from`);
-      const said = summary.tomorrow.match(/(\w+|\S+ own) limit: \w+ today, \w+ from/g) ?? [];
-      if (waits.length <= 2) expect(said.sort()).toEqual(waits.sort());
-      else {
-        const changes = [
-          today.swipes !== tomorrow.swipes && `${tomorrow.swipes} swipes`,
-          today.minutes !== tomorrow.minutes &&
-            (tomorrow.minutes ? `${tomorrow.minutes} minutes` : 'no minutes limit'),
-          'changes to own limits',
-        ];
-        expect(summary.tomorrow).toBe(`From tomorrow: ${changes.filter(Boolean).join(', ')}`);
-      }
+      checkTomorrow(phone, summary.tomorrow, today);
       return summary;
     });
     tally(seen, summary);
 
     const saved = { ...lived, actions: [...lived.actions, ['limit', draft]] };
-    const amounts = /(\d+) (swipe|minute)s?(?: in (org\.example\.\w))?/g;
-    for (const [, left, unit, only] of summary.today.matchAll(amounts)) {
-      const allowed = await after(saved, (phone) => {
-        if (unit === 'swipe') return swipesInAll(phone, only ? [only] : phone.use.swipes.apps);
-        const open = monitored(phone).find((each) => !phone.blocked.includes(each));
-        let minutes = 0;
-        for (; !phone.blocked.includes(open) && minutes < 20; minutes++) phone.watch(open, MINUTE);
-        return minutes;
-      });
-      expect(allowed).toBe(Number(left));
+    const claims = summary.today.split('. ').filter((sentence) => sentence.includes(' left'));
+    for (const claim of claims) {
+      for (const [, under, figure, unit] of claim.matchAll(/(under )?(\d+) (swipe|minute)/gi)) {
+        const allowed = await after(saved, (phone) => {
+          const apps = claim.includes('today') ? monitored(phone) : appsIn(claim);
+          return (unit === 'swipe' ? swipesInAll : minutesInAll)(phone, apps);
+        });
+        expect([claim, allowed]).toEqual([claim, under ? 0 : Number(figure)]);
+      }
     }
 
     await after(lived, async (phone) => {
-      const [old, oldUse] = [phone.limitsToday, phone.use];
+      const [old, before] = [phone.limitsToday, phone.snapshot];
       await phone.limit(draft);
-      const { swipes, minutes, own } = phone.use;
-      const hasLess = (use, was) => use.left > 0 && use.left < (was?.left ?? use.left);
-      const ownHasLess = [...own].some(([each, use]) => hasLess(use, oldUse.own.get(each)));
-      if (hasLess(swipes, oldUse.swipes) || hasLess(minutes, oldUse.minutes) || ownHasLess)
-        expect(summary.losses + summary.today).not.toBe('');
+      // An app that is stopped sooner is named, unless the figure for all apps is its own too.
+      for (const each of monitored(phone).filter((name) => name !== SNAPCHAT)) {
+        const allowed = swipesAllowed(phone.snapshot, [each]);
+        if (allowed === 0 || allowed >= swipesAllowed(before, [each])) continue;
+        expect(claims.find((claim) => claim.includes(each)) ?? claims[0]).toMatch(
+          new RegExp(`\\b${allowed} swipe`),
+        );
+      }
       if (summary.today === '') return;
-      // Twice, since a lower daily limit takes own limits down the first time.
-      await phone.tracker.saveLimits(old);
       await phone.tracker.saveLimits(old);
       if (summary.isFinal) expect(phone.limitsToday).not.toEqual(old);
       else expect(phone.limitsToday).toEqual(old);
@@ -175,35 +205,76 @@ test('the summary of the picker agrees with what the save then does', async () =
   expect(Object.keys(seen).filter((words) => seen[words] === 0)).toEqual([]);
 }, 600_000);
 
-test('a save that only lowers numbers never allows more swipes, today or tomorrow', async () => {
+test('a save that only lowers numbers never allows more, today or tomorrow', async () => {
   const cut = fc.oneof(fc.constant(0), fc.nat(20));
-  const cuts = fc.record({ swipes: cut, [A]: cut, [B]: cut, [C]: cut });
-  const measure = (phone) => {
-    const today = swipesInAll(phone);
-    phone.sleep();
-    return [today, swipesInAll(phone)];
-  };
-  const neverMore = async (lived, by) => {
+  const cuts = fc.record({ swipes: cut, minutes: cut, [A]: cut, [B]: cut, [SNAPCHAT]: cut });
+  const neverMore = async (lived, by, inAll) => {
+    const measure = (phone) => {
+      const today = inAll(phone, monitored(phone));
+      phone.sleep();
+      return [today, inAll(phone, monitored(phone))];
+    };
+    const lower = (limit, swipesCut) => ({
+      ...limit,
+      swipes: limit.swipes && Math.max(10, limit.swipes - swipesCut),
+      minutes: limit.minutes && Math.max(5, limit.minutes - by.minutes),
+    });
     const without = await after(lived, measure);
     const withSave = await after(lived, async (phone) => {
-      const { swipes, own } = phone.snapshot.settings.limits;
-      const lower = (field, limit) => Math.max(10, limit - by[field]);
-      await phone.limit({
-        swipes: lower('swipes', swipes),
-        own: Object.fromEntries([...own].map(([each, limit]) => [each, lower(each, limit)])),
-      });
+      const saved = phone.snapshot.settings.limits;
+      const own = new Map([...saved.own].map(([each, limit]) => [each, lower(limit, by[each])]));
+      await phone.tracker.saveLimits({ ...lower(saved, by.swipes), own });
       return measure(phone);
     });
     expect(withSave[0]).toBeLessThanOrEqual(without[0]);
     expect(withSave[1]).toBeLessThanOrEqual(without[1]);
   };
-  await fc.assert(fc.asyncProperty(day, cuts, neverMore), RUNS);
+  await fc.assert(
+    fc.asyncProperty(day, cuts, fc.constantFrom(swipesInAll, minutesInAll), neverMore),
+    RUNS,
+  );
+}, 600_000);
+
+test('saving other limits, and then typing the old ones, leaves tomorrow as it was', async () => {
+  const fields = [
+    'swipes',
+    'minutes',
+    `minutes:${SNAPCHAT}`,
+    ...APPS.map((each) => `swipes:${each}`),
+  ];
+  const edits = fc.dictionary(
+    fc.constantFrom(...fields),
+    fc.integer({ min: 10, max: 40 }).map(String),
+    { minKeys: 1, maxKeys: 3 },
+  );
+  const retype = async (phone, texts) => {
+    const saved = phone.snapshot.settings.limits;
+    const opened = draftOf(saved);
+    await phone.tracker.saveLimits(
+      readDraft({ ...opened, texts: { ...opened.texts, ...texts } }, saved).limits,
+    );
+    await phone.restart();
+    return Object.fromEntries(Object.keys(texts).map((field) => [field, opened.texts[field]]));
+  };
+  const tomorrow = (phone) => {
+    phone.sleep();
+    return [phone.limitsToday, swipesInAll(phone)];
+  };
+  const isUndone = async (lived, texts) => {
+    const withSaves = await after(lived, async (phone) => {
+      const oldTexts = await retype(phone, texts);
+      await retype(phone, oldTexts);
+      return tomorrow(phone);
+    });
+    expect(withSaves).toEqual(await after(lived, tomorrow));
+  };
+  await fc.assert(fc.asyncProperty(day, edits, isUndone), RUNS);
 }, 600_000);
 
 test('a limit that only an unpicked app has used up is named, though it blocks nothing', async () => {
   const lived = {
     apps: [A, B],
-    limits: { swipes: 100, own: { [B]: 400 } },
+    limits: { swipes: 100, own: { [B]: 400 }, separate: [B] },
     nights: 2,
     actions: [
       ['scroll', A, 30],
@@ -212,7 +283,7 @@ test('a limit that only an unpicked app has used up is named, though it blocks n
   };
   const draft = { swipes: 20, minutes: null, own: { [B]: 400 } };
   await after(lived, async (phone) => {
-    const summary = summarizeLimits(phone.snapshot, asLimits(draft));
+    const summary = summarizeLimits(phone.snapshot, phone.limitsWith(draft));
     expect(summary.losses).toBe(
       'Ends your 2-day streak. Daily limit of 20 reached: health drops to 0.',
     );

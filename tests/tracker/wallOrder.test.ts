@@ -11,19 +11,28 @@ async function loseTheCommitOf(scroll) {
   phone.repairWrites();
 }
 
-test('the Wall names the limit that each app reached, and says when the app opens again', async () => {
-  await phone.setUp({ apps: [A, B, C], swipes: 20, minutes: 5, own: { [A]: 10, [C]: 99 } });
+test('the Wall names the widest limit that each app reached, and says when the app opens again', async () => {
+  await phone.setUp({
+    apps: [A, B, C],
+    swipes: 20,
+    minutes: 5,
+    own: { [A]: 10, [C]: 99 },
+    separate: [A, C],
+  });
   phone.scroll(A, 10);
-  phone.scroll(B, 10);
-  phone.watch(C, 5 * MINUTE_MS);
+  phone.scroll(B, 20);
   expect(phone.bridge.state.order).toMatchObject({
     reasons: {
-      [A]: `Limit for ${A}: 10 swipes`,
+      [A]: `${A}’s limit: 10 swipes`,
       [B]: 'Daily limit: 20 swipes',
-      [C]: 'Daily limit: 5 minutes',
     },
+    totals: 'Today, in all picked apps: 30 swipes, 0 minutes',
     reopens: 'This app opens again at midnight.',
   });
+  phone.watch(C, 5 * MINUTE_MS);
+  expect(Object.values(phone.bridge.state.order.reasons)).toEqual(
+    Array(3).fill('Minutes limit: 5 minutes'),
+  );
   phone.moveClock(-1);
   expect(phone.bridge.state.order.reasons[A]).toBe('Blocked before the date changed');
 });
@@ -33,7 +42,7 @@ test('it shows whole minutes, also when a lowered limit is already passed', asyn
   phone.watch(A, 7.75 * MINUTE_MS);
   await phone.limit({ minutes: 5 });
   expect(phone.bridge.state.order).toMatchObject({
-    reasons: { [A]: 'Daily limit: 5 minutes' },
+    reasons: { [A]: 'Minutes limit: 5 minutes' },
     totals: 'Today: 0 swipes, 7 minutes',
   });
 });
@@ -45,7 +54,7 @@ test.each([
   await phone.setUp({ own: { [A]: 10 } });
   await phone.tracker.renameApps([A, B].map((packageName) => ({ packageName, label })));
   phone.scroll(A, 10);
-  expect(phone.bridge.state.order.reasons[A]).toBe(`Limit for ${shown}: 10 swipes`);
+  expect(phone.bridge.state.order.reasons[A]).toBe(`${shown}’s limit: 10 swipes`);
 });
 
 test('an order stored by 0.2.0 still blocks, and is worded afresh', async () => {
@@ -73,7 +82,7 @@ test('a Wall whose commit was lost survives a restart, and still fails the day',
   await loseTheCommitOf(() => phone.scroll(A, 10));
   await phone.restart();
   expect([phone.swipes, phone.health, phone.blocked]).toEqual([0, 0, [A, B]]);
-  expect(phone.use.swipes).toMatchObject({ used: 10, left: 0 });
+  expect(phone.use.swipes).toMatchObject({ used: 10, limit: 10 });
   phone.sleep();
   expect(phone.streak).toEqual([0, 0]);
 });

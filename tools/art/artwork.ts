@@ -98,9 +98,9 @@ function values(): string {
     overlay_text: colors.text,
     overlay_text_soft: colors.textSoft,
     overlay_accent: colors.emerald,
-    ...Object.fromEntries(
-      Object.entries(healthColors).map(([band, hex]) => [`brain_${band}`, hex]),
-    ),
+    brain_yellow: healthColors.yellow,
+    brain_orange: healthColors.orange,
+    brain_red: healthColors.red,
   };
   const lines = Object.entries(named).map(
     ([name, hex]) => `  <color name="${name}">${hex}</color>`,

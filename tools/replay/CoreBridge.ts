@@ -62,8 +62,9 @@ export class CoreBridge implements TrackerBridge {
     await this.send('hideWall');
   }
 
-  async showReminder({ packageName, text, band, cracks }: Reminder): Promise<void> {
-    await this.send('showReminder', packageName, text, band, cracks);
+  async showReminder(reminder: Reminder): Promise<void> {
+    const { packageName, text, stake, band, cracks, announce } = reminder;
+    await this.send('showReminder', packageName, text, band, cracks, stake, announce);
   }
 
   async setMonitoredApps(packages: string[], markerPackages: string[]): Promise<void> {

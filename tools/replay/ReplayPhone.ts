@@ -6,11 +6,11 @@ import { Tracker } from '@/services/tracker/Tracker';
 
 import { CoreBridge } from './CoreBridge';
 import type { CoreProcess } from './CoreProcess';
-import type { Header, Step } from './trace';
+import type { Header, LimitFields, Step } from './trace';
+import { changeLimits, headerLimits } from './traceLimits';
 import { WindowList } from './WindowList';
 import type { NodeDatabaseFile } from '../sqlite/nodeDatabaseFile';
 
-type LimitFields = Pick<Header, 'swipeLimit' | 'minutesLimit' | 'perApp'>;
 type Display = Pick<Header, 'screenHeight' | 'density'>;
 
 /** A phone on simulated time that runs the real core, tracker and database. */
@@ -52,7 +52,7 @@ export class ReplayPhone {
     await this.launch('install');
     await this.tracker.giveConsent();
     await this.pick(this.header.monitored);
-    await this.setLimits(this.header);
+    await this.tracker.saveLimits(headerLimits(this.header));
     await this.settle();
   }
 
@@ -145,13 +145,9 @@ export class ReplayPhone {
     return this.tracker.saveApps(packages.map((name) => ({ packageName: name, label: name })));
   }
 
-  private setLimits({ swipeLimit, minutesLimit, perApp }: LimitFields): Promise<void> {
+  private setLimits(fields: LimitFields): Promise<void> {
     const saved = this.snapshot?.settings.limits ?? DEFAULT_LIMITS;
-    return this.tracker.saveLimits({
-      swipes: swipeLimit ?? saved.swipes,
-      minutes: minutesLimit === undefined ? saved.minutes : minutesLimit,
-      own: perApp === undefined ? saved.own : new Map(Object.entries(perApp ?? {})),
-    });
+    return this.tracker.saveLimits(changeLimits(saved, fields));
   }
 
   private powerOn(): Promise<void> {

@@ -22,6 +22,7 @@ export function misses(actual: Outcome, expected: Partial<Outcome> = {}): string
     seconds: Math.abs(actual.seconds - seconds) <= SECONDS_TOLERANCE,
     wall: areOnTime(actual.wall.flat(), wall.flat()),
     reminders: areOnTime(actual.reminders, reminders),
+    lastReminder: actual.lastReminder === expected.lastReminder,
     streak: actual.streak === expected.streak,
     best: actual.best === expected.best,
   };

@@ -15,6 +15,8 @@ export interface Replay {
   timeline: [ms: number, what: string][];
 }
 
+type Shown = Pick<Outcome, 'wall' | 'reminders' | 'lastReminder'>;
+
 const STORED_TOTALS = `
   SELECT total(swipes) AS swipes, round(total(foregroundMs) / 1000) AS seconds,
     (SELECT total(current) FROM Streak) AS streak, (SELECT total(best) FROM Streak) AS best
@@ -25,11 +27,11 @@ export async function replay(trace: Trace, core: CoreProcess): Promise<Replay> {
   const file = new NodeDatabaseFile(path.join(folder, 'replay.db'));
   try {
     const phone = new ReplayPhone(core, file, trace.header);
-    const { wall, reminders, timeline } = await watch(trace, phone);
+    const { timeline, ...shown } = await watch(trace, phone);
     await phone.openApp();
     const totals = file.connection.prepare(STORED_TOTALS).get(dateOf(phone.clock));
-    const { swipes, seconds, streak, best } = totals as Omit<Outcome, 'wall' | 'reminders'>;
-    return { outcome: { swipes, seconds, wall, reminders, streak, best }, timeline };
+    const { swipes, seconds, streak, best } = totals as Omit<Outcome, keyof Shown>;
+    return { outcome: { swipes, seconds, ...shown, streak, best }, timeline };
   } finally {
     file.close();
     rmSync(folder, { recursive: true });
@@ -39,9 +41,10 @@ export async function replay(trace: Trace, core: CoreProcess): Promise<Replay> {
 async function watch(
   { header, steps }: Trace,
   phone: ReplayPhone,
-): Promise<Pick<Replay, 'timeline'> & Pick<Outcome, 'wall' | 'reminders'>> {
+): Promise<Pick<Replay, 'timeline'> & Shown> {
   const wall: Outcome['wall'] = [];
   const reminders: Outcome['reminders'] = [];
+  let lastReminder: string | null = null;
   const timeline: Replay['timeline'] = [];
   const seen = new Map<string, string>([['swipes', 'swipes today: 0']]);
 
@@ -57,6 +60,7 @@ async function watch(
     }
     for (const text of phone.takeReminders()) {
       reminders.push(phone.ms);
+      lastReminder = text;
       timeline.push([phone.ms, `reminder: ${text}`]);
     }
     const last = wall.at(-1);
@@ -74,7 +78,7 @@ async function watch(
     await blaming(step.line, phone.perform(step));
     observe();
   }
-  return { wall, reminders, timeline };
+  return { wall, reminders, lastReminder, timeline };
 }
 
 /** What the app refuses is a fault of the trace's line. */

@@ -49,6 +49,8 @@ const limitFields = {
   swipeLimit: z.number().optional(),
   minutesLimit: z.number().nullish(),
   perApp: z.record(packageName, z.number()).nullish(),
+  separate: z.array(packageName).nullish(),
+  perAppMinutes: z.record(packageName, z.number()).nullish(),
 };
 
 const displayFields = {
@@ -70,6 +72,7 @@ const outcome = z.strictObject({
   seconds: z.number(),
   wall: z.array(z.tuple([z.number(), z.number().nullable()])),
   reminders: z.array(z.number()),
+  lastReminder: z.string().nullable(),
   streak: z.number(),
   best: z.number(),
 });
@@ -149,6 +152,7 @@ export const stepSchema = z.discriminatedUnion('type', [
 
 export type Outcome = z.output<typeof outcome>;
 export type Header = z.output<typeof headerSchema> & { line: number };
+export type LimitFields = Pick<Header, keyof typeof limitFields>;
 export type Step = z.output<typeof stepSchema> & { line: number };
 export type FocusStep = Extract<Step, { type: 'focus' }>;
 

@@ -5,7 +5,8 @@ import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { wholeMinutes, type Usage } from '@/services/rules/day';
-import { hasOwnAllowance } from '@/services/rules/limits';
+import { ownLimitOf } from '@/services/rules/limits';
+import { isReached, limitUsage } from '@/services/rules/limitUsage';
 import { wallHolds } from '@/services/rules/protection';
 import { labelOf, type Settings } from '@/services/rules/settings';
 import type { Snapshot } from '@/services/rules/snapshot';
@@ -13,26 +14,32 @@ import { waitingChanges } from '@/services/rules/terms';
 import { useIsInstalled } from '@/stores/installedApps';
 
 import { Meter } from './Meter';
-import { describeWaiting } from '../limits/describeWaiting';
+import { isUnlimited } from './protection';
+import { describeLimits } from '../limits/describeLimits';
 import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
 import { Icon } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
 type App = Settings['apps'][number] & Usage & { isLimited: boolean; isBlocked: boolean };
-type Status = 'blocked' | 'notBlocked' | 'notInstalled' | 'unpickWaits' | 'unpicked';
+type Status = 'blocked' | 'notBlocked' | 'notInstalled' | 'unlimited' | 'unpickWaits' | 'unpicked';
 
 export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot }): ReactElement {
   const { packageName, label } = app;
   const { today, settings } = snapshot;
-  const { limits } = today.terms;
   const uniqueLabel = labelOf(settings, packageName);
   const status = statusOf(app, useIsInstalled(packageName), snapshot);
   const statusColor = app.isBlocked ? colors.redText : colors.orange;
-  const ownLimit = app.isLimited ? limits.own.get(packageName) : undefined;
-  const ownKind = hasOwnAllowance(limits, packageName) ? 'allowance' : 'ownLimit';
-  const nextLimit = waitingChanges(limits, settings.limits).own.get(packageName);
-  const waiting = app.enabled ? describeWaiting(nextLimit, 'own') : undefined;
+  // "0/100" under "Blocked until tomorrow" would say that something is left.
+  const ownLimits = limitUsage(today).own.filter(
+    (own) => own.apps.includes(packageName) && (!app.isBlocked || isReached(own)),
+  );
+  const { isSeparate } = ownLimitOf(today.terms.limits, packageName);
+  const meterNames = {
+    swipes: t(isSeparate ? 'limitNames.separate' : 'limitNames.anyOwn'),
+    minutes: t('limitNames.ownMinutes'),
+  };
+  const waiting = app.enabled && describeWaiting(packageName, snapshot);
   return (
     <View role="group" aria-label={uniqueLabel} style={styles.row}>
       <View accessible style={layout.row}>
@@ -45,9 +52,9 @@ export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot })
         </View>
         {status === 'blocked' && <Icon name="lock-closed" color={colors.redText} />}
       </View>
-      {ownLimit && (
-        <Meter name={t(`dashboard.apps.${ownKind}`)} used={app.swipes} limit={ownLimit} />
-      )}
+      {ownLimits.map(({ unit, used, limit }) => (
+        <Meter key={unit} name={meterNames[unit]} used={used} limit={limit} />
+      ))}
       {waiting && <Note color={colors.orange}>{waiting}</Note>}
     </View>
   );
@@ -60,8 +67,16 @@ function Note(props: { color?: string; children: string }): ReactElement {
 function statusOf(app: App, isInstalled: boolean, snapshot: Snapshot): Status | null {
   if (app.isBlocked) return wallHolds(snapshot) ? 'blocked' : 'notBlocked';
   if (!isInstalled) return 'notInstalled';
+  if (app.isLimited && isUnlimited(snapshot.today, app.packageName)) return 'unlimited';
   if (app.enabled) return null;
   return app.isLimited ? 'unpickWaits' : 'unpicked';
+}
+
+function describeWaiting(packageName: string, { today, settings }: Snapshot): string | null {
+  const next = waitingChanges(today.terms, settings).own.get(packageName);
+  if (!next) return null;
+  const limit = describeLimits(next);
+  return limit ? t('waiting.own.changed', { limit }) : t('waiting.own.removed');
 }
 
 /** An app whose feed reports no swipes leads with its minutes, and never claims "0 swipes". */

@@ -15,7 +15,6 @@ import { Meter } from './Meter';
 import { isUnlimited, useProtectionGap } from './protection';
 import { useShownHealth } from './useShownHealth';
 import { Brain } from '../brain/Brain';
-import { describeWaiting } from '../limits/describeWaiting';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { layout } from '../ui/layout';
@@ -28,9 +27,10 @@ export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
   const caveat = caveatFor(snapshot, isProtected);
   const line = limitLine(snapshot, isProtected);
   const use = limitUsage(today);
-  const waiting = waitingChanges(today.terms.limits, settings.limits);
-  // When every app has its own allowance, the daily limit applies to none, and the rows have the meters.
-  const isSharedUnused = use.swipes.apps.length === 0 && use.swipes.used === 0 && use.own.size > 0;
+  const waiting = waitingChanges(today.terms, settings);
+  // When every app is separate, the daily limit applies to none, and the rows have the meters.
+  const isSharedUnused =
+    use.swipes.apps.length === 0 && use.swipes.used === 0 && use.own.length > 0;
   const allSwipes = sumUsage(countedUsage(today).values()).swipes;
   const swipes = isSharedUnused ? { used: allSwipes, limit: Infinity } : use.swipes;
   return (
@@ -69,6 +69,12 @@ export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
       />
     </Card>
   );
+}
+
+/** Takes one field of `WaitingChanges`, and returns nothing where that limit stays as it is. */
+function describeWaiting(limit: number | null | undefined): string | undefined {
+  if (limit === undefined) return undefined;
+  return limit === null ? t('waiting.daily.removed') : t('waiting.daily.changed', { limit });
 }
 
 type Caveat = 'unprotected' | 'stillBlocked' | 'partlyCounted';

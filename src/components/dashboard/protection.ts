@@ -1,5 +1,6 @@
 import { needsMinutesLimit } from '@/services/apps/knownApps';
 import type { Today } from '@/services/rules/day';
+import { hasMinutesLimit } from '@/services/rules/limits';
 import { protectionGap, type ProtectionGap } from '@/services/rules/protection';
 import { useInstalledApps } from '@/stores/installedApps';
 import { useSnapshotValue } from '@/stores/tracking';
@@ -19,6 +20,7 @@ export function useProtectionGap(): ProtectionGap | 'noneInstalled' | null {
 
 /** The app is known to report no swipes, and nothing else will stop it today. */
 export function isUnlimited(today: Today, packageName: string): boolean {
-  const isStopped = today.terms.limits.minutes !== null || today.blocks.apps.has(packageName);
+  const isStopped =
+    hasMinutesLimit(today.terms.limits, packageName) || today.blocks.apps.has(packageName);
   return needsMinutesLimit(packageName) && !isStopped;
 }

@@ -4,16 +4,17 @@ import { StyleSheet, TextInput, View } from 'react-native';
 import { colors, radius, space, TOUCH_TARGET, typeScale } from '@/design/tokens';
 import { t } from '@/i18n';
 
-import { rangeOf, type InputError } from './limitInput';
+import type { InputError } from './limitInput';
+import { packageOf, rangeOf, type Field } from './limitsDraft';
 import { AppIcon } from '../ui/AppIcon';
 import { AppText } from '../ui/AppText';
 import { layout } from '../ui/layout';
 
 interface Props {
-  field: string;
+  field: Field;
   label: string;
   value?: string;
-  onChange: (field: string, text: string) => void;
+  onChange: (field: Field, text: string) => void;
   hint?: string;
   error?: InputError;
   ref?: Ref<View>;
@@ -22,6 +23,7 @@ interface Props {
 /** Memoised, so that a key press doesn't redraw every app's row. */
 export const LimitField = memo(function LimitField({ ref, ...props }: Props): ReactElement {
   const { field, label, error } = props;
+  const packageName = packageOf(field);
   // The daily limit is a large number under its label. The optional ones are a row each.
   const large = field === 'swipes';
   const problem = error && t(`limits.${error}`, { ...rangeOf(field) });
@@ -29,7 +31,7 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
   return (
     <View ref={ref} role="group" aria-label={label}>
       <View style={large ? styles.stack : layout.row}>
-        {field.includes('.') && <AppIcon packageName={field} label={label} size={36} />}
+        {packageName && <AppIcon packageName={packageName} label={label} size={36} />}
         <AppText variant={large ? 'heading' : 'strong'} style={!large && layout.fill}>
           {label}
         </AppText>

@@ -1,94 +1,103 @@
 import { useEffect, useRef, type ReactElement } from 'react';
 import { StyleSheet, View, type ScrollView } from 'react-native';
 
-import { colors, space } from '@/design/tokens';
-import { t } from '@/i18n';
+import { space } from '@/design/tokens';
+import { inSentence, t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
-import { hasOwnAllowance, MINUTES_RANGE, SWIPE_RANGE, type Limits } from '@/services/rules/limits';
-import { withOwnLimitsLowered } from '@/services/rules/saving';
+import { ownLimitOf, type Limits } from '@/services/rules/limits';
 import { labelOf, pickedPackages } from '@/services/rules/settings';
 import { useSnapshotValue } from '@/stores/tracking';
 
-import { aboutApps } from './describeLimits';
 import { LimitField } from './LimitField';
-import type { InputError, LimitFields } from './limitInput';
-import { AppText } from '../ui/AppText';
+import type { Field, FieldErrors, LimitsDraft } from './limitsDraft';
+import { SeparateSwitch } from './SeparateSwitch';
 import { Card } from '../ui/Card';
 import { PageScroll } from '../ui/Page';
 import { SectionLabel } from '../ui/SectionLabel';
 
 interface Props {
-  fields: LimitFields<string>;
+  draft: LimitsDraft;
   typed: Limits;
-  errors: LimitFields<InputError> | null;
+  errors: FieldErrors | null;
   /** Each refused save scrolls to the first bad field. */
   refusals: number;
-  onEdit: (field: string, text: string) => void;
+  onEdit: (field: Field, text: string) => void;
+  onSeparate: (packageName: string, isSeparate: boolean) => void;
 }
 
-export function LimitsFields({ fields, typed, errors, refusals, onEdit }: Props): ReactElement {
+export function LimitsFields({ draft, typed, errors, refusals, ...props }: Props): ReactElement {
   const settings = useSnapshotValue((snapshot) => snapshot.settings);
   const picked = pickedPackages(settings);
-  const limits = withOwnLimitsLowered(typed, settings.limits);
-  const leftOut = picked.filter((app) => hasOwnAllowance(limits, app));
-  const hasMinutes = typed.minutes !== null;
+  const timedApps = picked.filter(needsMinutesLimit);
 
   const scroll = useRef<ScrollView>(null);
   const content = useRef<View>(null);
   const badField = useRef<View>(null);
-  const firstBad = ['swipes', 'minutes', ...picked].find((field) => errors?.[field]);
+  const fieldsInOrder: Field[] = [
+    'swipes',
+    'minutes',
+    ...timedApps.map((app) => `minutes:${app}` as const),
+    ...picked.map((app) => `swipes:${app}` as const),
+  ];
+  const firstBad = fieldsInOrder.find((field) => errors?.[field]);
   useEffect(() => {
     if (!content.current) return;
     badField.current?.measureLayout(content.current, (_x, y) => scroll.current?.scrollTo({ y }));
   }, [refusals]);
 
-  const input = (field: string, label: string, hint?: string): ReactElement => (
+  const input = (field: Field, label: string, hint?: string): ReactElement => (
     <LimitField
       key={field}
       ref={field === firstBad ? badField : null}
       field={field}
       label={label}
-      value={fields[field]}
-      onChange={onEdit}
+      value={draft.texts[field]}
+      onChange={props.onEdit}
       hint={hint}
-      error={errors?.[field]}
+      // A half-typed number isn't called wrong before a save has been refused.
+      error={refusals > 0 ? errors?.[field] : undefined}
     />
   );
-  const ownInput = (app: string): ReactElement => {
-    const goesDown = limits.own.get(app) !== typed.own.get(app);
-    const hint = goesDown ? t('limits.goesDown', { swipes: limits.swipes }) : undefined;
-    return input(app, labelOf(settings, app), hint);
+  const ownMinutes = (app: string): ReactElement => {
+    const label = t('limits.ownMinutes', { app: inSentence(labelOf(settings, app)) });
+    return input(`minutes:${app}`, label, t('limits.spotlight'));
   };
-  const swipesHint =
-    aboutApps('limits.swipesExcept', settings, leftOut) ||
-    t('limits.swipesHint', { ...SWIPE_RANGE });
+  const ownSwipes = (app: string): ReactElement => {
+    const label = labelOf(settings, app);
+    const on = draft.separate[app] === true;
+    return (
+      <View key={app}>
+        {input(`swipes:${app}`, label, errors?.swipes ? undefined : explainOwnSwipes(typed, app))}
+        {Boolean(draft.texts[`swipes:${app}`]?.trim()) && (
+          <SeparateSwitch appLabel={label} on={on} onPress={() => props.onSeparate(app, !on)} />
+        )}
+      </View>
+    );
+  };
 
   return (
     <PageScroll ref={scroll}>
       <View ref={content} collapsable={false} style={styles.content}>
-        <Card>{input('swipes', t('limits.swipes'), swipesHint)}</Card>
+        <Card>{input('swipes', t('limits.swipes'), t('limits.atStake'))}</Card>
         <Card>
-          {input('minutes', t('limits.minutes'), t('limits.minutesHint', { ...MINUTES_RANGE }))}
-          {picked.some(needsMinutesLimit) && (
-            <AppText variant="small" color={hasMinutes ? colors.textSoft : colors.orange}>
-              {t('limits.spotlight')} {t(hasMinutes ? 'limits.hasMinutes' : 'limits.addMinutes')}
-            </AppText>
-          )}
+          {input('minutes', t('limits.minutes'), t('limits.minutesHint'))}
+          {timedApps.map(ownMinutes)}
         </Card>
         {picked.length > 0 && (
           <>
             <SectionLabel>{t('limits.own')}</SectionLabel>
-            <Card>
-              <AppText variant="small" color={colors.textSoft}>
-                {t('limits.ownHint')}
-              </AppText>
-              {picked.map(ownInput)}
-            </Card>
+            <Card>{picked.map(ownSwipes)}</Card>
           </>
         )}
       </View>
     </PageScroll>
   );
+}
+
+function explainOwnSwipes(limits: Limits, packageName: string): string | undefined {
+  const { swipes: own, isSeparate } = ownLimitOf(limits, packageName);
+  if (own === null) return undefined;
+  return t(isSeparate ? 'limits.onTop' : 'limits.within', { own, daily: limits.swipes });
 }
 
 const styles = StyleSheet.create({ content: { gap: space.md } });

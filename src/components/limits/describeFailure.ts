@@ -1,21 +1,16 @@
 import { inSentence, t } from '@/i18n';
+import { failingLimit } from '@/services/rules/blocks';
 import type { Day } from '@/services/rules/day';
-import { everyLimit, isReached, limitUsage, type LimitProgress } from '@/services/rules/limitUsage';
+import type { LimitProgress } from '@/services/rules/limitUsage';
 import { labelOf, type Settings } from '@/services/rules/settings';
 
 /** Names the limit that failed a day, as far as the day's records still tell. */
 export function describeFailure(day: Day, settings: Settings): string {
-  const limits = day.terms ? everyLimit(limitUsage({ ...day, terms: day.terms })) : [];
-  // If a deletion or a crash took the counts, the app that is blocked shows whose limit it was.
-  const use =
-    limits.find(isReached) ??
-    limits.find(({ kind, apps }) => kind === 'own' && apps.some((app) => day.blocks.apps.has(app)));
-  return use
-    ? t(`reached.${use.kind}`, { app: ownerOf(use, settings) })
-    : t('trends.marks.limitReached');
+  const limit = day.terms && failingLimit({ ...day, terms: day.terms });
+  return limit ? t('reached', { name: nameOf(limit, settings) }) : t('trends.marks.limitReached');
 }
 
-/** The name of the app that an own limit belongs to. */
-export function ownerOf({ apps: [packageName = ''] }: LimitProgress, settings: Settings): string {
-  return inSentence(labelOf(settings, packageName));
+/** "Daily limit", "Minutes limit" or "TikTok’s limit". */
+export function nameOf({ kind, apps: [app = ''] }: LimitProgress, settings: Settings): string {
+  return t(`limitNames.${kind}`, { app: inSentence(labelOf(settings, app)) });
 }

@@ -1,39 +1,64 @@
 import { inSentence, t, type CopyKey } from '@/i18n';
-import type { Limits } from '@/services/rules/limits';
+import { emptyDay } from '@/services/rules/day';
+import { ownLimitOf, type OwnLimit } from '@/services/rules/limits';
 import type { Records } from '@/services/rules/records';
-import { labelOf, pickedPackages, type Settings } from '@/services/rules/settings';
-import { waitingChanges } from '@/services/rules/terms';
+import { labelOf, type Settings } from '@/services/rules/settings';
+import { termsOf, waitingChanges } from '@/services/rules/terms';
+import { leftIn } from '@/services/rules/whatIsLeft';
 
-export function describeLimits({ swipes, minutes }: Partial<Limits>): string[] {
-  const parts = swipes ? [t('units.swipes', { count: swipes })] : [];
-  return minutes ? [...parts, t('units.minutes', { count: minutes })] : parts;
+/** "150 swipes, 60 minutes" or "400 separate swipes". Empty if there is no limit. */
+export function describeLimits({ swipes, minutes, isSeparate }: Partial<OwnLimit>): string {
+  const amounts = [
+    swipes && t(isSeparate ? 'units.separateSwipes' : 'units.swipes', { count: swipes }),
+    minutes && t('units.minutes', { count: minutes }),
+  ];
+  return amounts.filter(Boolean).join(', ');
 }
 
 /** "From tomorrow: 200 swipes, no minutes limit", or nothing if no change waits. */
 export function describeTomorrow({ today, settings }: Records): string {
-  const { swipes, minutes, own } = waitingChanges(today.terms.limits, settings.limits);
-  const changes = describeLimits({ swipes, minutes });
-  if (minutes === null) changes.push(t('settings.noMinutes'));
-  if (own.size > 0) changes.push(t('settings.ownChanges'));
+  const { swipes, minutes, own, unpicked } = waitingChanges(today.terms, settings);
+  const changes = [
+    describeLimits({ swipes, minutes }),
+    minutes === null && t('settings.noMinutes'),
+    own.size > 0 && t('settings.ownChanges'),
+    aboutApps('settings.unpicked', settings, unpicked),
+  ].filter(Boolean);
   return changes.length > 0 ? t('settings.tomorrow', { changes: changes.join(', ') }) : '';
 }
+
+type Amount = string | number | null;
 
 /** "Daily limit: 100 today, 200 from tomorrow." More than two of these would not be read. */
 export function compareWithTomorrow(records: Records): string {
   const { settings } = records;
-  const [today, saved] = [records.today.terms.limits, settings.limits];
-  const compare = (name: string, now?: number | null, next?: number | null): string => {
+  const today = records.today.terms.limits;
+  const { apps, limits: saved } = termsOf(settings);
+  const compare = (name: string, now: Amount, next: Amount): string => {
     const none = t('summary.none');
-    return now === next ? '' : t('summary.waits', { name, now: now ?? none, next: next ?? none });
+    return now === next ? '' : t('summary.waits', { name, now: now || none, next: next || none });
   };
   const sentences = [
-    compare(t('summary.names.swipes'), today.swipes, saved.swipes),
-    compare(t('summary.names.minutes'), today.minutes, saved.minutes),
-    ...pickedPackages(settings).map((app) =>
-      compare(aboutApps('summary.ownOf', settings, [app]), today.own.get(app), saved.own.get(app)),
+    compare(t('limitNames.swipes'), today.swipes, saved.swipes),
+    compare(t('limitNames.minutes'), today.minutes, saved.minutes),
+    ...apps.map((app) =>
+      compare(
+        t('limitNames.own', { app: inSentence(labelOf(settings, app)) }),
+        describeLimits(ownLimitOf(today, app)),
+        describeLimits(ownLimitOf(saved, app)),
+      ),
     ),
   ].filter(Boolean);
-  return sentences.length > 2 ? describeTomorrow(records) : sentences.join(' ');
+  if (sentences.length === 0) return '';
+  const changes = sentences.length > 2 ? [`${describeTomorrow(records)}.`] : sentences;
+  return [...changes, describeDailyTotal(settings)].join(' ').trim();
+}
+
+/** "That makes 280 swipes a day", where separate limits take it above the daily limit. */
+function describeDailyTotal(settings: Settings): string {
+  const terms = termsOf(settings);
+  const { swipes } = leftIn({ ...emptyDay(''), terms }, terms.apps);
+  return swipes > terms.limits.swipes && swipes < Infinity ? t('summary.total', { swipes }) : '';
 }
 
 /** Copy that names the apps, or nothing if there are none. */

@@ -1,28 +1,23 @@
 import { formatNumber, t } from '@/i18n';
 import type { LaunchableApp } from '@/native/TrackerBridge';
-import { newlyBlocked } from '@/services/rules/blocks';
+import { blockingLimit, failingLimit, newlyBlocked } from '@/services/rules/blocks';
 import { hasBeenUsed } from '@/services/rules/day';
-import { areSameLimits, type Limits } from '@/services/rules/limits';
-import {
-  everyLimit,
-  isReached,
-  limitUsage,
-  shareUsed,
-  type LimitProgress,
-} from '@/services/rules/limitUsage';
+import { areSameLimits, ownLimitOf, type Limits } from '@/services/rules/limits';
+import { limitUsage, UNITS } from '@/services/rules/limitUsage';
 import type { Records } from '@/services/rules/records';
 import { saveApps, saveLimits } from '@/services/rules/saving';
-import { pickedPackages } from '@/services/rules/settings';
 import { streakSetback } from '@/services/rules/streakSetback';
-import { applyLimits, applyPickedApps } from '@/services/rules/terms';
+import { applyLimits, applyPickedApps, waitingChanges } from '@/services/rules/terms';
+import { describeLeft, leftIn, type Left } from '@/services/rules/whatIsLeft';
 
+import { nameOf } from './describeFailure';
 import { aboutApps, compareWithTomorrow, listOf } from './describeLimits';
 
 /** What a save would do, found by running the real rules on a copy. Any line may be empty. */
 export interface SaveSummary {
   /** "Ends your 7-day streak. Daily limit of 20 reached: blocks TikTok until tomorrow." */
   losses: string;
-  /** "Left today: 10 swipes in YouTube. You can’t undo this today." */
+  /** "70 swipes left today. TikTok: 15 swipes left. You can’t undo this today." */
   today: string;
   /** "Daily limit: 100 today, 200 from tomorrow." */
   tomorrow: string;
@@ -42,21 +37,22 @@ export function summarizeApps(before: Records, picked: readonly LaunchableApp[])
   const stuck = undone.terms.apps.filter(
     (app) => !oldApps.includes(app) && !undone.blocks.apps.has(app),
   );
-  const nextApps = pickedPackages(after.settings);
-  const leaving = after.today.terms.apps.filter((app) => !nextApps.includes(app));
+  const { unpicked } = waitingChanges(after.today.terms, after.settings);
   return {
     ...lossesOf(before, after),
     today: aboutApps('summary.stuck', after.settings, stuck),
-    tomorrow: aboutApps('summary.leaving', after.settings, leaving),
+    tomorrow: aboutApps('summary.leaving', after.settings, unpicked),
     isFinal: stuck.length > 0,
   };
 }
 
 export function summarizeLimits(before: Records, typed: Limits): SaveSummary {
   const after = { ...before, ...saveLimits(before, typed, 0) };
-  // In first set-up, on a day with no use, what is left would only repeat the fields.
+  // In first set-up, on a day with no use, what is left would only repeat the fields, unless
+  // there are separate limits to add up.
   const isFresh = before.settings.limitsSavedAt === null && !hasBeenUsed(before.today);
-  const left = isFresh ? '' : describeLeft(before, after);
+  const hasSeparate = after.today.terms.apps.some((app) => ownLimitOf(typed, app).isSeparate);
+  const left = isFresh && !hasSeparate ? '' : describeLeftToday(before, after);
   // Saving the old limits again shows whether the change could be taken back.
   const oldLimits = before.today.terms.limits;
   const undone = applyLimits(after.today, oldLimits, after.settings, 0);
@@ -74,51 +70,53 @@ function lossesOf(before: Records, after: Records): Losses {
   const blocked = newlyBlocked(before.today, after.today);
   const sentences = describeBlocks(after, blocked);
   // The swipes of an app unpicked since can reach a limit that has no app left to block.
-  const reached = everyLimit(limitUsage(after.today)).find(isReached);
+  const reached = failingLimit(after.today);
   if (reached && blocked.length === 0 && !before.today.blocks.overLimit) {
-    const name = t(`summary.names.${reached.kind}`);
+    const name = nameOf(reached, after.settings);
     sentences.push(t('summary.fails', { name, limit: reached.limit }));
   }
   if (endsStreak) sentences.unshift(t('summary.endsStreak', { days: before.streak.current }));
   return { losses: sentences.join(' '), blocksApps: blocked.length > 0, endsStreak };
 }
 
-/** One sentence for each kind of limit. An app that several limits block is named for the widest. */
+/** One sentence for each kind of limit. */
 function describeBlocks({ today, settings }: Records, blocked: readonly string[]): string[] {
-  const { minutes, swipes, own } = limitUsage(today);
-  const reached = [minutes, swipes, ...own.values()].filter(isReached);
+  const use = limitUsage(today);
   const causes = blocked.flatMap((app) => {
-    const cause = reached.find(({ apps }) => apps.includes(app));
+    const cause = blockingLimit(use, app);
     return cause ? { ...cause, app } : [];
   });
   return [...new Set(causes.map(({ kind }) => kind))].map((kind) => {
     const ofKind = causes.filter((cause) => cause.kind === kind);
     const apps = ofKind.map(({ app }) => app);
     const limit = listOf([...new Set(ofKind.map((cause) => formatNumber(cause.limit)))]);
-    return aboutApps('summary.blocks', settings, apps, { name: t(`summary.names.${kind}`), limit });
+    const name = t(kind === 'own' ? 'limitNames.anyOwn' : `limitNames.${kind}`);
+    return aboutApps('summary.blocks', settings, apps, { name, limit });
   });
 }
 
-/** What is left of the limits that the save changes: the swipes furthest along, and the minutes. */
-function describeLeft(before: Records, after: Records): string {
-  const keyOf = ({ kind, limit, used, apps }: LimitProgress): string =>
-    [kind, limit, used, ...apps].join();
-  const oldKeys = everyLimit(limitUsage(before.today)).map(keyOf);
-  const changed = everyLimit(limitUsage(after.today))
-    .filter((each) => !oldKeys.includes(keyOf(each)) && each.left > 0 && each.left < Infinity)
-    .sort((a, b) => shareUsed(b) - shareUsed(a));
-  const swipes = changed.find(({ kind }) => kind !== 'minutes');
-  const minutes = changed.find(({ kind }) => kind === 'minutes');
+/** What is left in all apps together, then in those that the save stops sooner. Empty if unchanged. */
+function describeLeftToday(before: Records, { today, settings }: Records): string {
+  const unblocked = today.terms.apps.filter((app) => !today.blocks.apps.has(app));
+  const changes = unblocked
+    .map((app) => ({ app, had: leftIn(before.today, [app]), has: leftIn(today, [app]) }))
+    .filter(({ had, has }) => differs(had, has));
+  const inAll = leftIn(today, unblocked);
+  if (changes.length === 0 && !differs(leftIn(before.today, unblocked), inAll)) return '';
 
-  const amounts: string[] = [];
-  if (swipes) {
-    const amount = t('units.swipes', { count: swipes.left });
-    const inApp = aboutApps('summary.inApp', after.settings, swipes.apps, { amount });
-    amounts.push(swipes.kind === 'own' ? inApp : amount);
+  const total = describeLeft(inAll);
+  const appsByLeft = new Map<string, string[]>();
+  for (const { app, had, has } of changes) {
+    const left = describeLeft(has);
+    const stopsSooner = left !== total && UNITS.some((unit) => has[unit] < had[unit]);
+    if (stopsSooner) appsByLeft.set(left, [...(appsByLeft.get(left) ?? []), app]);
   }
-  if (minutes) {
-    const amount = t('units.minutes', { count: Math.ceil(minutes.left) });
-    amounts.push(Number.isInteger(minutes.left) ? amount : t('summary.under', { amount }));
-  }
-  return amounts.length > 0 ? t('summary.left', { amounts: listOf(amounts) }) : '';
+  const inApps = [...appsByLeft].map(([left, apps]) =>
+    aboutApps('left.inApps', settings, apps, { left }),
+  );
+  return `${[t('left.today', { left: total }), ...inApps].join('. ')}.`;
+}
+
+function differs(a: Left, b: Left): boolean {
+  return UNITS.some((unit) => a[unit] !== b[unit]);
 }

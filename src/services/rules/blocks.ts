@@ -1,5 +1,12 @@
 import { addUsage, NO_USAGE, type Blocks, type Day, type Today } from './day';
-import { everyLimit, isReached, limitUsage } from './limitUsage';
+import {
+  everyLimit,
+  isReached,
+  limitsOn,
+  limitUsage,
+  type LimitProgress,
+  type LimitUsage,
+} from './limitUsage';
 
 /** Adds to the day's blocks. Returns the same day if `added` brings nothing new. */
 export function addBlocks<AnyDay extends Day>(day: AnyDay, added: Blocks): AnyDay {
@@ -37,4 +44,20 @@ export function enforceLimits(today: Today, now: number): Today {
 
 export function newlyBlocked(before: Day, after: Day): string[] {
   return [...after.blocks.apps.keys()].filter((app) => !before.blocks.apps.has(app));
+}
+
+/** The widest of the app's limits that has been reached. There is none if a crash lost the counts. */
+export function blockingLimit(use: LimitUsage, packageName: string): LimitProgress | undefined {
+  return limitsOn(use, packageName).find(isReached);
+}
+
+/** The widest limit that was reached. If only own limits were, that of the app blocked first. */
+export function failingLimit(day: Today): LimitProgress | undefined {
+  const use = limitUsage(day);
+  const widest = everyLimit(use).find(isReached);
+  if (widest && widest.kind !== 'own') return widest;
+  // This goes by the blocks, since a deletion or a crash may have taken the counts.
+  return [...day.blocks.apps]
+    .sort(([, a], [, b]) => a - b)
+    .flatMap(([app]) => use.own.filter(({ apps }) => apps.includes(app)))[0];
 }

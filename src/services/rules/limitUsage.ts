@@ -1,88 +1,85 @@
 import { MINUTE_MS } from '@/native/localTime';
 
-import { countedUsage, sumUsage, type Today, type UsageByApp } from './day';
-import { hasOwnAllowance, type Limits } from './limits';
+import { countedUsage, NO_USAGE, sumUsage, type Today, type Usage, type UsageByApp } from './day';
+import { ownLimitOf, type Limits } from './limits';
+
+export const UNITS = ['swipes', 'minutes'] as const;
+export type Unit = (typeof UNITS)[number];
 
 export interface LimitProgress {
-  kind: 'swipes' | 'minutes' | 'own';
+  /** One of the two shared limits, or an app's own. */
+  kind: Unit | 'own';
+  unit: Unit;
   /** The apps that the limit blocks when it is reached. */
   apps: readonly string[];
   /** Infinity where none is set. */
   limit: number;
   /** Minutes keep their fraction. */
   used: number;
-  /** What the Wall still allows. It is less than `limit - used` if another limit comes first. */
-  left: number;
 }
 
 export interface LimitUsage {
   swipes: LimitProgress;
   minutes: LimitProgress;
-  own: ReadonlyMap<string, LimitProgress>;
+  own: readonly LimitProgress[];
 }
 
 /** The swipes that count against the shared limit, those of apps unpicked since included. */
 export function sharedSwipes(usage: UsageByApp, limits: Limits): number {
   let sum = 0;
-  usage.forEach(({ swipes }, app) => (sum += hasOwnAllowance(limits, app) ? 0 : swipes));
+  usage.forEach(({ swipes }, app) => (sum += ownLimitOf(limits, app).isSeparate ? 0 : swipes));
   return sum;
 }
 
 /** How much of each limit is used. Blocking, health, the wake-up and the screens all ask here. */
 export function limitUsage(today: Today): LimitUsage {
   const { apps, limits } = today.terms;
-  const { reachedSwipes, reachedMinutes } = today.blocks;
   const usage = countedUsage(today);
   // A limit that was reached stays reached, even if a crash lost the counts or the save behind it.
-  const swipesLimit = Math.min(limits.swipes, reachedSwipes || Infinity);
-  const minutesLimit = Math.min(limits.minutes ?? Infinity, reachedMinutes || Infinity);
-  const swipes = Math.max(reachedSwipes, sharedSwipes(usage, limits));
-  const minutes = Math.max(reachedMinutes, sumUsage(usage.values()).foregroundMs / MINUTE_MS);
-  const sharingApps = apps.filter((app) => !hasOwnAllowance(limits, app));
-  const sharedLeft = Math.max(0, swipesLimit - swipes);
-
-  const swipesIn = (app: string): number => usage.get(app)?.swipes ?? 0;
-  const swipesLeftIn = (app: string): number => {
-    if (today.blocks.apps.has(app)) return 0;
-    const ownLeft = Math.max(0, (limits.own.get(app) ?? Infinity) - swipesIn(app));
-    return hasOwnAllowance(limits, app) ? ownLeft : Math.min(ownLeft, sharedLeft);
-  };
-  const leftInSharingApps = sharingApps.reduce((sum, app) => sum + swipesLeftIn(app), 0);
-  const isAnyAppOpen = apps.some((app) => !today.blocks.apps.has(app));
-
-  const own = new Map<string, LimitProgress>();
-  for (const [app, limit] of limits.own) {
-    if (!apps.includes(app)) continue;
-    own.set(app, { kind: 'own', apps: [app], limit, used: swipesIn(app), left: swipesLeftIn(app) });
-  }
+  const { reachedSwipes, reachedMinutes } = today.blocks;
   return {
     swipes: {
       kind: 'swipes',
-      apps: sharingApps,
-      limit: swipesLimit,
-      used: swipes,
-      left: Math.min(sharedLeft, leftInSharingApps),
+      unit: 'swipes',
+      apps: apps.filter((app) => !ownLimitOf(limits, app).isSeparate),
+      limit: Math.min(limits.swipes, reachedSwipes || Infinity),
+      used: Math.max(reachedSwipes, sharedSwipes(usage, limits)),
     },
     minutes: {
       kind: 'minutes',
+      unit: 'minutes',
       apps,
-      limit: minutesLimit,
-      used: minutes,
-      left: isAnyAppOpen ? Math.max(0, minutesLimit - minutes) : 0,
+      limit: Math.min(limits.minutes ?? Infinity, reachedMinutes || Infinity),
+      used: Math.max(reachedMinutes, sumUsage(usage.values()).foregroundMs / MINUTE_MS),
     },
-    own,
+    own: apps
+      .filter((app) => limits.own.has(app))
+      .flatMap((app) => ownProgress(app, limits, usage.get(app) ?? NO_USAGE)),
   };
 }
 
+function ownProgress(app: string, limits: Limits, usage: Usage): LimitProgress[] {
+  const used = { swipes: usage.swipes, minutes: usage.foregroundMs / MINUTE_MS };
+  return UNITS.flatMap((unit) => {
+    const limit = ownLimitOf(limits, app)[unit];
+    return limit === null ? [] : { kind: 'own', unit, apps: [app], limit, used: used[unit] };
+  });
+}
+
+/** Widest first: the shared minutes, the shared swipes, and then apps' own limits. */
 export function everyLimit({ swipes, minutes, own }: LimitUsage): LimitProgress[] {
-  return [swipes, minutes, ...own.values()];
+  return [minutes, swipes, ...own];
+}
+
+export function limitsOn(use: LimitUsage, packageName: string): LimitProgress[] {
+  return everyLimit(use).filter(({ apps }) => apps.includes(packageName));
 }
 
 export function shareUsed({ used, limit }: LimitProgress): number {
   return used / limit;
 }
 
-/** The limit that health follows. Of equals it is the first, so the daily limit leads. */
+/** The limit that health follows. */
 export function furthestLimit(today: Today): LimitProgress {
   return furthestOf(everyLimit(limitUsage(today)));
 }

@@ -1,30 +1,29 @@
 import type { Today } from './day';
-import { everyLimit, limitUsage, shareUsed, type LimitProgress } from './limitUsage';
+import { limitsOn, limitUsage, type LimitProgress } from './limitUsage';
 
-const THREE_QUARTERS = 0.75;
-const LAST_SWIPES = 5;
-const LAST_MINUTES = 1;
-
-export function limitsOn(today: Today, packageName: string): LimitProgress[] {
-  return everyLimit(limitUsage(today)).filter(({ apps }) => apps.includes(packageName));
-}
+export const LAST_SWIPES = 5;
+export const LAST_MINUTES = 1;
+/** A mark that was reached longer ago than this is too old to remind of. */
+export const MAX_MARK_AGE_MS = 5000;
 
 /** The use at which the limit's next reminder is due, or the limit itself after the last. */
-export function nextMark({ kind, limit, used }: LimitProgress): number {
-  const lastCall = limit - (kind === 'minutes' ? LAST_MINUTES : LAST_SWIPES);
-  const marks = [limit / 2, limit * THREE_QUARTERS, lastCall];
-  return Math.min(limit, ...marks.filter((mark) => mark > used));
+export function nextMark({ unit, limit, used }: LimitProgress): number {
+  const half = limit - Math.floor(limit / 2);
+  const quarterLeft = limit - Math.floor(limit / 4);
+  const lastCall =
+    unit === 'minutes' ? limit - LAST_MINUTES : Math.max(limit - LAST_SWIPES, used + 1);
+  return Math.min(limit, ...[half, quarterLeft, lastCall].filter((mark) => mark > used));
 }
 
-/** The app's limits whose use has reached a mark between the two states of one day. */
-export function limitsAtMark(before: Today, after: Today, packageName: string): LimitProgress[] {
-  const earlier = limitsOn(before, packageName);
-  return limitsOn(after, packageName).filter(({ kind, used }) =>
-    earlier.some((limit) => limit.kind === kind && used >= nextMark(limit)),
+/** Whether one of the app's limits has reached a mark. The two days differ only by use. */
+export function hasReachedMark(before: Today, after: Today, packageName: string): boolean {
+  const marks = limitsOn(limitUsage(before), packageName).map(nextMark);
+  return limitsOn(limitUsage(after), packageName).some(
+    ({ used }, index) => used >= (marks[index] ?? Infinity),
   );
 }
 
-/** The app's limits that are worth a reminder when it is opened. */
-export function limitsNearlyUsed(today: Today, packageName: string): LimitProgress[] {
-  return limitsOn(today, packageName).filter((limit) => shareUsed(limit) >= THREE_QUARTERS);
+/** Whether a quarter or less is left of one of the app's limits. */
+export function isNearlyUsedUp(today: Today, packageName: string): boolean {
+  return limitsOn(limitUsage(today), packageName).some(({ used, limit }) => used >= 0.75 * limit);
 }

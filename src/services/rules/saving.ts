@@ -1,9 +1,9 @@
 import type { LaunchableApp } from '@/native/TrackerBridge';
 
-import { countedUsage, sumUsage, wholeMinutes } from './day';
-import { hasOwnAllowance, type Limits } from './limits';
+import { countedUsage, NO_USAGE, wholeMinutes } from './day';
+import { hasMinutesLimit, ownLimitOf, type Limits } from './limits';
 import type { Records } from './records';
-import { pickedPackages, withApps } from './settings';
+import { newlyPickedPackages, pickedPackages, withApps } from './settings';
 import { applyLimits, applyPickedApps } from './terms';
 import { needsMinutesLimit } from '../apps/knownApps';
 
@@ -17,8 +17,7 @@ export function saveApps(before: Saved, picked: readonly LaunchableApp[], now: n
   return { settings, today: applyPickedApps(before.today, pickedPackages(settings), now) };
 }
 
-export function saveLimits({ settings, today }: Saved, typed: Limits, now: number): Saved {
-  const limits = withOwnLimitsLowered(typed, settings.limits);
+export function saveLimits({ settings, today }: Saved, limits: Limits, now: number): Saved {
   // Never before a pick, so that no app stays newly picked after a wrong clock is put right.
   const limitsSavedAt = Math.max(now, ...settings.apps.map((app) => app.addedAt));
   return {
@@ -27,27 +26,16 @@ export function saveLimits({ settings, today }: Saved, typed: Limits, now: numbe
   };
 }
 
-/**
- * Own limits follow the shared one down, unless this save adds or raises them. Otherwise lowering
- * 150 to 50 would turn two own limits of 100 into allowances, and allow 200 swipes a day.
- */
-export function withOwnLimitsLowered(typed: Limits, saved: Limits): Limits {
-  const own = new Map(typed.own);
-  for (const [app, limit] of typed.own) {
-    const follows = !hasOwnAllowance(saved, app) && limit <= (saved.own.get(app) ?? 0);
-    if (follows) own.set(app, Math.min(limit, typed.swipes));
-  }
-  return { ...typed, own };
-}
-
-/** What Limits opens with. A newly picked app that only minutes can stop brings a minutes limit. */
+/** What Limits opens with. A newly picked app that only minutes can stop gets its own minutes. */
 export function proposedLimits({ settings, today }: Saved): Limits {
-  const { apps, limits, limitsSavedAt } = settings;
-  const isNeeded = apps.some(
-    ({ packageName, enabled, addedAt }) =>
-      enabled && addedAt > (limitsSavedAt ?? -Infinity) && needsMinutesLimit(packageName),
-  );
-  // A default must not put the day past halfway.
-  const fits = wholeMinutes(sumUsage(countedUsage(today).values())) < DEFAULT_MINUTES / 2;
-  return isNeeded && fits ? { ...limits, minutes: limits.minutes ?? DEFAULT_MINUTES } : limits;
+  const { limits } = settings;
+  const own = new Map(limits.own);
+  for (const app of newlyPickedPackages(settings).filter(needsMinutesLimit)) {
+    // A default must not put the day past halfway.
+    const fits = wholeMinutes(countedUsage(today).get(app) ?? NO_USAGE) < DEFAULT_MINUTES / 2;
+    if (fits && !hasMinutesLimit(limits, app)) {
+      own.set(app, { ...ownLimitOf(limits, app), minutes: DEFAULT_MINUTES });
+    }
+  }
+  return { ...limits, own };
 }

@@ -23,6 +23,13 @@ export function pickedPackages(settings: Settings): string[] {
   return settings.apps.filter((app) => app.enabled).map((app) => app.packageName);
 }
 
+/** The apps that were picked after the limits were last saved. */
+export function newlyPickedPackages({ apps, limitsSavedAt }: Settings): string[] {
+  return apps
+    .filter((app) => app.enabled && app.addedAt > (limitsSavedAt ?? -Infinity))
+    .map((app) => app.packageName);
+}
+
 const namesakeCache = new WeakMap<Settings['apps'], ReadonlySet<string>>();
 
 /** With the package beside it where two apps share a name. */

@@ -1,7 +1,7 @@
 import { enforceLimits } from './blocks';
 import { hasBeenUsed, type Day, type Terms, type Today } from './day';
 import { isPastHalfway } from './health';
-import { hasOwnAllowance, type Limits } from './limits';
+import { appsWithChangedLimit, ownLimitOf, type Limits, type OwnLimit } from './limits';
 import { pickedPackages, type Settings } from './settings';
 
 export function termsOf(settings: Settings): Terms {
@@ -32,34 +32,43 @@ export function applyLimits(today: Today, saved: Limits, settings: Settings, now
 
 /** Takes from `saved` only what allows less. */
 function tighten(current: Limits, saved: Limits): Limits {
-  const swipes = Math.min(current.swipes, saved.swipes);
-  const minutes = Math.min(current.minutes ?? Infinity, saved.minutes ?? Infinity);
-  const own = new Map<string, number>();
-  for (const app of new Set([...current.own.keys(), ...saved.own.keys()])) {
-    const lowest = Math.min(current.own.get(app) ?? Infinity, saved.own.get(app) ?? Infinity);
-    // An own limit above the shared one is an allowance, which can be kept today but not gained.
-    // Without it the app is in the shared sum, whose limit stops it sooner.
-    const keepsAllowance = hasOwnAllowance(current, app) && saved.own.has(app);
-    if (lowest <= swipes || keepsAllowance) own.set(app, lowest);
+  // An app that rejoins the shared sum waits for the raise that makes room for its swipes.
+  const raiseWaits = saved.swipes > current.swipes;
+  const own = new Map(current.own);
+  for (const app of appsWithChangedLimit(current, saved)) {
+    const [now, next] = [ownLimitOf(current, app), ownLimitOf(saved, app)];
+    own.set(app, {
+      swipes: lower(now.swipes, next.swipes),
+      minutes: lower(now.minutes, next.minutes),
+      isSeparate: now.isSeparate && (next.isSeparate || raiseWaits),
+    });
   }
-  return { swipes, minutes: minutes === Infinity ? null : minutes, own };
+  return {
+    swipes: Math.min(current.swipes, saved.swipes),
+    minutes: lower(current.minutes, saved.minutes),
+    own,
+  };
+}
+
+/** Null is no limit. */
+function lower(a: number | null, b: number | null): number | null {
+  return a === null || b === null ? (a ?? b) : Math.min(a, b);
 }
 
 /** What the settings will change tomorrow. A null limit is one that will be removed. */
 export interface WaitingChanges {
   swipes?: number;
   minutes?: number | null;
-  own: ReadonlyMap<string, number | null>;
+  own: ReadonlyMap<string, OwnLimit>;
+  unpicked: readonly string[];
 }
 
-export function waitingChanges(today: Limits, saved: Limits): WaitingChanges {
-  const own = new Map<string, number | null>();
-  for (const app of [...today.own.keys(), ...saved.own.keys()]) {
-    if (saved.own.get(app) !== today.own.get(app)) own.set(app, saved.own.get(app) ?? null);
-  }
+export function waitingChanges({ apps, limits }: Terms, settings: Settings): WaitingChanges {
+  const { apps: picked, limits: saved } = termsOf(settings);
   return {
-    swipes: saved.swipes === today.swipes ? undefined : saved.swipes,
-    minutes: saved.minutes === today.minutes ? undefined : saved.minutes,
-    own,
+    swipes: saved.swipes === limits.swipes ? undefined : saved.swipes,
+    minutes: saved.minutes === limits.minutes ? undefined : saved.minutes,
+    own: new Map(appsWithChangedLimit(limits, saved).map((app) => [app, ownLimitOf(saved, app)])),
+    unpicked: apps.filter((app) => !picked.includes(app)),
   };
 }

@@ -3,6 +3,7 @@ import { DamagedDataError } from './problems';
 import { GLOBAL_SCOPE } from './rows';
 import type { AppStateRow, DailyStatRow, DayRow, LimitRuleRow, MonitoredAppRow } from './rows';
 import { NO_APP_USAGE, type Day, type Usage, type UsageByApp } from '../rules/day';
+import type { OwnLimit } from '../rules/limits';
 import type { Records } from '../rules/records';
 import type { Settings } from '../rules/settings';
 import { streakOf } from '../rules/streak';
@@ -36,8 +37,13 @@ async function loadSettings(db: Database): Promise<Settings> {
   const apps = await db.getAllAsync<MonitoredAppRow>('SELECT * FROM MonitoredApp ORDER BY rowid');
   const rules = await db.getAllAsync<LimitRuleRow>('SELECT * FROM LimitRule');
   const shared = rules.find((rule) => rule.scope === GLOBAL_SCOPE);
-  if (!shared) throw new DamagedDataError('LimitRule has no shared limit');
-  const own = new Map(rules.map((rule) => [rule.scope, rule.swipeLimit]));
+  if (!shared?.swipeLimit) throw new DamagedDataError('LimitRule has no shared limit');
+  const own = new Map(
+    rules.map((rule) => [
+      rule.scope,
+      { swipes: rule.swipeLimit, minutes: rule.minutesLimit, isSeparate: Boolean(rule.separate) },
+    ]),
+  );
   own.delete(GLOBAL_SCOPE);
   return {
     apps: apps.map((app) => ({ ...app, enabled: Boolean(app.enabled) })),
@@ -60,7 +66,7 @@ function dayOf(
   { swipeLimit: swipes, minutesLimit: minutes, ...row }: DayRow,
   usage: UsageByApp,
 ): Day {
-  const own = new Map<string, number>(JSON.parse(row.ownLimits));
+  const own = new Map<string, OwnLimit>(JSON.parse(row.ownLimits));
   return {
     date: row.date,
     terms:

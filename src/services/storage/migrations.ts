@@ -150,5 +150,30 @@ const FORMAT_3 = `
   ALTER TABLE Day DROP COLUMN closed;
   ALTER TABLE AppState DROP COLUMN lastHeardOn;`;
 
+/** Stores whether an own limit is separate, as one above the daily limit was, and own minutes. */
+const FORMAT_4 = `
+  ALTER TABLE LimitRule RENAME TO OldLimitRule;
+  CREATE TABLE LimitRule (
+    id TEXT PRIMARY KEY,
+    scope TEXT NOT NULL,
+    swipeLimit INTEGER,
+    minutesLimit INTEGER,
+    updatedAt INTEGER,
+    separate INTEGER NOT NULL
+  ) STRICT;
+  INSERT INTO LimitRule
+    SELECT id, scope, swipeLimit, minutesLimit, updatedAt,
+      (swipeLimit > (SELECT swipeLimit FROM OldLimitRule WHERE scope = 'global')) IS TRUE
+    FROM OldLimitRule;
+  DROP TABLE OldLimitRule;
+
+  UPDATE Day SET ownLimits = (
+    SELECT json_group_array(json_array(value ->> 0, json_object(
+      'swipes', value ->> 1,
+      'minutes', NULL,
+      'isSeparate', json(iif(value ->> 1 > swipeLimit, 'true', 'false'))
+    ))) FROM json_each(ownLimits)
+  );`;
+
 /** Step n leads from format n to format n + 1, where 0 is an empty file. */
-export const MIGRATIONS = [FORMAT_1, FORMAT_2, FORMAT_3];
+export const MIGRATIONS = [FORMAT_1, FORMAT_2, FORMAT_3, FORMAT_4];

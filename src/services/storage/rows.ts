@@ -13,8 +13,10 @@ export type MonitoredAppRow = {
 
 export type LimitRuleRow = {
   scope: string;
-  swipeLimit: number;
+  /** Null for an app with only a minutes limit of its own. */
+  swipeLimit: number | null;
   minutesLimit: number | null;
+  separate: number;
   /** Null for the default limit, which nobody has saved. */
   updatedAt: number | null;
 };

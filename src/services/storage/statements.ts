@@ -119,11 +119,13 @@ function resultRow(day: Day): Row {
 }
 
 function settingsStatements({ apps, limits, limitsSavedAt }: Settings): Statement[] {
-  const rules = [[GLOBAL_SCOPE, limits.swipes] as const, ...limits.own].map(([scope, limit]) => ({
+  const shared = [GLOBAL_SCOPE, { ...limits, isSeparate: false }] as const;
+  const rules = [shared, ...limits.own].map(([scope, { swipes, minutes, isSeparate }]) => ({
     id: scope,
     scope,
-    swipeLimit: limit,
-    minutesLimit: scope === GLOBAL_SCOPE ? limits.minutes : null,
+    swipeLimit: swipes,
+    minutesLimit: minutes,
+    separate: isSeparate,
     updatedAt: limitsSavedAt,
   }));
   return [...put('MonitoredApp', apps), clear('LimitRule'), ...put('LimitRule', rules)];

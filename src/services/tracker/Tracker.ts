@@ -6,7 +6,7 @@ import { PhoneUpdater } from './PhoneUpdater';
 import { initialState, type State } from './state';
 import { step, type Command } from './step';
 import { restoreWall, wallOrderFor } from './wallOrder';
-import { assertInRange, type Limits } from '../rules/limits';
+import { assertValid, type Limits } from '../rules/limits';
 import { newRecords } from '../rules/records';
 import type { Snapshot } from '../rules/snapshot';
 import type { ServiceState, Status } from '../rules/status';
@@ -87,7 +87,7 @@ export class Tracker {
   }
 
   async saveLimits(limits: Limits): Promise<void> {
-    assertInRange(limits);
+    assertValid(limits);
     return this.run({ type: 'saveLimits', limits });
   }
 
@@ -151,7 +151,7 @@ export class Tracker {
     if (state.service !== before.service) this.phone.resendWall();
     this.phone.sendWall(wallOrderFor(state));
     if (state.lastReminder && state.lastReminder !== before.lastReminder) {
-      this.phone.sendReminder(state.lastReminder.card);
+      this.phone.sendReminder(state.lastReminder);
     }
     this.phone.sendMonitoredApps(state.status.consented ? [...state.today.terms.apps] : []);
     // The phone may have answered those calls with events, which have moved the state on.

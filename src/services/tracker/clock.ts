@@ -4,7 +4,7 @@ import type { Moment } from '@/native/TrackerBridge';
 import { countTimeUntil, timedApp } from './counting';
 import { changeDate } from './dateChange';
 import type { State } from './state';
-import { limitUsage } from '../rules/limitUsage';
+import { limitsOn, limitUsage } from '../rules/limitUsage';
 import { nextMark } from '../rules/reminderMarks';
 
 /** The most foreground time that a killed process can lose. */
@@ -33,8 +33,10 @@ export function nextWake(state: State, now: Moment): number {
   if (app) {
     // Checkpoints are counted from the app's arrival, so that a swipe needs no new wake-up.
     waits.push(CHECKPOINT_MS - ((now.elapsed - app.since) % CHECKPOINT_MS));
-    const { minutes } = limitUsage(state.today);
-    waits.push(Math.round((nextMark(minutes) - minutes.used) * MINUTE_MS));
+    for (const limit of limitsOn(limitUsage(state.today), app.packageName)) {
+      if (limit.unit !== 'minutes') continue;
+      waits.push(Math.round((nextMark(limit) - limit.used) * MINUTE_MS));
+    }
   }
   return now.elapsed + Math.max(1, Math.min(...waits));
 }

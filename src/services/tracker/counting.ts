@@ -1,10 +1,10 @@
 import type { AppEvent, Moment } from '@/native/TrackerBridge';
 
-import { noteMarks, wasRemindedLately } from './reminders';
+import { noteMark, wasRemindedLately } from './reminders';
 import type { State } from './state';
 import { enforceLimits } from '../rules/blocks';
 import { addUsage, type Usage } from '../rules/day';
-import { limitsAtMark, limitsNearlyUsed } from '../rules/reminderMarks';
+import { hasReachedMark, isNearlyUsedUp } from '../rules/reminderMarks';
 import { bufferEvent } from '../storage/eventBuffer';
 
 const DEBOUNCE_MS = 400;
@@ -18,7 +18,7 @@ export function applyAppEvent(state: State, event: AppEvent): State {
   if (!isRecorded(state, packageName)) return next;
   const logged = { ...next, events: bufferEvent(state.events, event) };
   if (isInFront || wasRemindedLately(state, event)) return logged;
-  return noteMarks(logged, packageName, limitsNearlyUsed(state.today, packageName), event);
+  return isNearlyUsedUp(state.today, packageName) ? noteMark(logged, packageName, event) : logged;
 }
 
 /** The app whose minutes are running. */
@@ -49,8 +49,8 @@ function countSwipe(state: State, event: AppEvent): State {
 function count(state: State, packageName: string, used: Usage, now: Moment): State {
   const usage = addUsage(state.today.usage, [[packageName, used]]);
   const today = enforceLimits({ ...state.today, usage }, now.t);
-  const atMark = limitsAtMark(state.today, today, packageName);
-  return noteMarks({ ...state, today }, packageName, atMark, now);
+  const next = { ...state, today };
+  return hasReachedMark(state.today, today, packageName) ? noteMark(next, packageName, now) : next;
 }
 
 function isRecorded({ status, today }: State, packageName: string): boolean {

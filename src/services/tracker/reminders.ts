@@ -1,28 +1,22 @@
 import { t } from '@/i18n';
 import { MINUTE_MS } from '@/native/localTime';
-import type { Moment, Reminder } from '@/native/TrackerBridge';
+import type { AppEvent, Moment, Reminder } from '@/native/TrackerBridge';
 
 import type { State } from './state';
+import { hasWall } from '../rules/day';
 import { bandOf, crackCount, healthUnder } from '../rules/health';
-import { furthestOf, type LimitProgress } from '../rules/limitUsage';
-import { limitsOn } from '../rules/reminderMarks';
+import { furthestOf, limitsOn, limitUsage } from '../rules/limitUsage';
+import { LAST_MINUTES, LAST_SWIPES, MAX_MARK_AGE_MS } from '../rules/reminderMarks';
+import { canStillFail } from '../rules/streak';
+import { streakSetback } from '../rules/streakSetback';
+import { describeLeft, leftIn, wholeMinutesLeft, type Left } from '../rules/whatIsLeft';
 
-/** An event that waited longer than this in the queue is too old to remind of. */
-const MAX_AGE_MS = 5000;
-
-export function wasRemindedLately({ lastReminder }: State, now: Moment): boolean {
-  return lastReminder !== null && now.elapsed - lastReminder.at < MINUTE_MS;
+export function wasRemindedLately(state: State, { packageName, elapsed }: AppEvent): boolean {
+  return elapsed - (state.remindedApps.get(packageName)?.at ?? -Infinity) < MINUTE_MS;
 }
 
-export function noteMarks(
-  state: State,
-  packageName: string,
-  limits: readonly LimitProgress[],
-  now: Moment,
-): State {
-  if (limits.length === 0) return state;
-  const marks = limits.map(({ kind }) => ({ packageName, kind, at: now.elapsed }));
-  return { ...state, newMarks: [...state.newMarks, ...marks] };
+export function noteMark(state: State, packageName: string, now: Moment): State {
+  return { ...state, newMarks: [...state.newMarks, { packageName, at: now.elapsed }] };
 }
 
 /** Runs once all waiting events are counted, so that their marks give one reminder, true as of now. */
@@ -30,29 +24,41 @@ export function remindOfMarks(state: State, now: Moment): State {
   const { newMarks, front, today } = state;
   if (newMarks.length === 0) return state;
   const next = { ...state, newMarks: [] };
-  const packageName = front?.packageName;
-  if (!packageName || today.blocks.apps.has(packageName)) return next;
-  const marks = newMarks.filter(
-    (mark) => mark.packageName === packageName && now.elapsed - mark.at <= MAX_AGE_MS,
+  if (!front || today.blocks.apps.has(front.packageName)) return next;
+  const { packageName } = front;
+  const isDue = newMarks.some(
+    (mark) => mark.packageName === packageName && now.elapsed - mark.at <= MAX_MARK_AGE_MS,
   );
-  const limits = limitsOn(today, packageName);
-  const due = limits.filter(({ kind }) => marks.some((mark) => mark.kind === kind));
-  if (due.length === 0) return next;
-  const limit = furthestOf(due);
-  const health = healthUnder(limit);
-  const band = bandOf(health) as Reminder['band'];
-  const card = { packageName, text: describeLeft(limit, limits), band, cracks: crackCount(health) };
-  return { ...next, lastReminder: { card, at: now.elapsed } };
+  if (!isDue) return next;
+
+  const left = leftIn(today, [packageName]);
+  const isLastCall = left.swipes <= LAST_SWIPES || wholeMinutesLeft(left) <= LAST_MINUTES;
+  const health = healthUnder(furthestOf(limitsOn(limitUsage(today), packageName)));
+  const lastReminder: Reminder = {
+    packageName,
+    text: describeLeft(left),
+    stake: isLastCall ? describeStake(state) : '',
+    // No mark comes before half of a limit is used, so the brain is never green.
+    band: bandOf(health) as Reminder['band'],
+    cracks: crackCount(health),
+    announce: !isMidCountdown(state, front, left),
+  };
+  const reminded = { at: now.elapsed, swipesLeft: left.swipes };
+  const remindedApps = new Map(state.remindedApps).set(packageName, reminded);
+  return { ...next, lastReminder, remindedApps };
 }
 
-function describeLeft(limit: LimitProgress, limitsOnApp: readonly LimitProgress[]): string {
-  const rest = limit.limit - limit.used;
-  if (limit.kind === 'minutes') {
-    const count = Math.max(1, Math.round(rest));
-    return t('reminder.left', { amount: t('units.minutes', { count }) });
-  }
-  // A bare "75 swipes left" would mislead if the app's other swipe limit stops it after 10.
-  const isSoonest = limitsOnApp.every(({ kind, left }) => kind === 'minutes' || left >= rest);
-  const amount = t('units.swipes', { count: rest });
-  return t(isSoonest ? 'reminder.left' : `reminder.${limit.kind}`, { amount });
+/** Empty where stopping now would neither keep a streak nor start one. */
+function describeStake(state: State): string {
+  const { today, otherDays, streak } = state;
+  if (today.blocks.overLimit || hasWall(today) || !canStillFail(today, otherDays)) return '';
+  if (streak.current > 0) return t('reminder.keepStreak', { days: streak.current });
+  return streakSetback(state) ? '' : t('reminder.startStreak');
+}
+
+/** Whether this card comes between a visit's first and last in the last five swipes. */
+function isMidCountdown(state: State, visit: NonNullable<State['front']>, left: Left): boolean {
+  const previous = state.remindedApps.get(visit.packageName);
+  if (!previous || previous.at < visit.since || previous.swipesLeft > LAST_SWIPES) return false;
+  return left.swipes < previous.swipesLeft && left.swipes > 1;
 }

@@ -1,6 +1,5 @@
 import type { Reminder } from '@/native/TrackerBridge';
 
-import type { LimitProgress } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
 import { EMPTY_BUFFER } from '../storage/eventBuffer';
 import type { StorableState } from '../storage/statements';
@@ -13,8 +12,10 @@ export interface State extends StorableState {
   /** When each app's last counted swipe was, on the elapsed clock. */
   lastSwipeAt: ReadonlyMap<string, number>;
   /** The reminder marks that events have reached since the tracker last caught up. */
-  newMarks: readonly { packageName: string; kind: LimitProgress['kind']; at: number }[];
-  lastReminder: { card: Reminder; at: number } | null;
+  newMarks: readonly { packageName: string; at: number }[];
+  lastReminder: Reminder | null;
+  /** When each app last had a reminder, on the elapsed clock, and the swipes that it had left. */
+  remindedApps: ReadonlyMap<string, { at: number; swipesLeft: number }>;
 }
 
 export function initialState(records: Records): State {
@@ -28,5 +29,6 @@ export function initialState(records: Records): State {
     lastSwipeAt: new Map(),
     newMarks: [],
     lastReminder: null,
+    remindedApps: new Map(),
   };
 }

@@ -4,9 +4,9 @@ import type { Moment, WallOrder } from '@/native/TrackerBridge';
 
 import { changeDate } from './dateChange';
 import type { State } from './state';
-import { addBlocks, enforceLimits } from '../rules/blocks';
+import { addBlocks, blockingLimit, enforceLimits } from '../rules/blocks';
 import { countedUsage, hasWall, sumUsage, wholeMinutes, type Blocks } from '../rules/day';
-import { isReached, limitUsage, type LimitUsage } from '../rules/limitUsage';
+import { limitUsage, type LimitUsage } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
 
 export function wallOrderFor(records: Records): WallOrder | null {
@@ -21,7 +21,8 @@ export function wallOrderFor(records: Records): WallOrder | null {
     date: today.date,
     title: t('wall.title'),
     reasons: Object.fromEntries(packages.map((app) => [app, reasonFor(app, use, records)])),
-    totals: t('wall.totals', {
+    // Beside one app's limit, bare totals would read as that app's.
+    totals: t(use.own.length > 0 ? 'wall.totalsOfAll' : 'wall.totals', {
       swipes: t('units.swipes', { count: total.swipes }),
       minutes: t('units.minutes', { count: wholeMinutes(total) }),
     }),
@@ -33,14 +34,14 @@ export function wallOrderFor(records: Records): WallOrder | null {
 
 /** Empty if a crash lost the counts that led to the block. */
 function reasonFor(packageName: string, use: LimitUsage, { settings, today }: Records): string {
-  for (const kind of ['own', 'swipes', 'minutes'] as const) {
-    const each = kind === 'own' ? use.own.get(packageName) : use[kind];
-    if (!each?.apps.includes(packageName) || !isReached(each)) continue;
-    // The Wall lies over this very app, so a namesake needs no package name to tell it apart.
-    const label = settings.apps.find((app) => app.packageName === packageName)?.label;
-    return t(`wall.reason.${kind}`, { app: inSentence(label ?? packageName), limit: each.limit });
-  }
-  return today.blocks.overLimit ? '' : t('wall.reason.earlier');
+  const cause = blockingLimit(use, packageName);
+  if (!cause) return today.blocks.overLimit ? '' : t('wall.reason.earlier');
+  // The Wall lies over this very app, so a namesake needs no package name to tell it apart.
+  const label = settings.apps.find((app) => app.packageName === packageName)?.label;
+  return t('wall.reason.limit', {
+    name: t(`limitNames.${cause.kind}`, { app: inSentence(label ?? packageName) }),
+    amount: t(`units.${cause.unit}`, { count: cause.limit }),
+  });
 }
 
 /** Takes in the phone's stored order, which the database lacks if the process died before a commit. */

@@ -1,0 +1,33 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { TOUCH_TARGET } from '@/design/tokens';
+import { t } from '@/i18n';
+
+import { AppText } from '../ui/AppText';
+import { layout } from '../ui/layout';
+import { Tappable } from '../ui/Tappable';
+import { Toggle } from '../ui/Toggle';
+
+interface Props {
+  appLabel: string;
+  on: boolean;
+  onPress: () => void;
+}
+
+export function SeparateSwitch({ appLabel, on, onPress }: Props): ReactElement {
+  return (
+    <Tappable
+      role="switch"
+      aria-label={`${appLabel}: ${t('limits.separate')}`}
+      aria-checked={on}
+      onPress={onPress}
+      style={[layout.row, styles.row]}
+    >
+      <AppText style={layout.fill}>{t('limits.separate')}</AppText>
+      <Toggle on={on} />
+    </Tappable>
+  );
+}
+
+const styles = StyleSheet.create({ row: { minHeight: TOUCH_TARGET } });
