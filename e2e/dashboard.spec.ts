@@ -287,6 +287,24 @@ test('“Blocking is inactive” leads to the overlay permission only while that
   await user.isOn('Cover apps at your limit');
 });
 
+test('a Dashboard that was left scrolled down scrolls to a new banner', async ({ user }) => {
+  await user.setUp({ apps: ['TikTok', 'Instagram', 'YouTube', 'News', 'Photos'] });
+  const scrollDown = async () => {
+    await appRow(user, 'TikTok').evaluate((row) => row.scrollIntoView());
+    await expect(user.app.getByRole('heading', { name: 'Today' })).not.toBeInViewport();
+  };
+  await scrollDown();
+  await user.flip('Accessibility service');
+  await expect(user.banner).toBeInViewport({ ratio: 1 });
+  await user.flip('Accessibility service');
+  await scrollDown();
+  await user.tab('Settings');
+  await user.setDiskBroken(true);
+  await user.scrollFor(TIKTOK, 1);
+  await user.tab('Dashboard');
+  await expect(user.banner).toBeInViewport({ ratio: 1 });
+});
+
 test('a failing write shows on the Dashboard, and counting goes on', async ({ user }) => {
   await user.setUp();
   await user.setDiskBroken(true);

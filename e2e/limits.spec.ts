@@ -145,7 +145,7 @@ test('a lowered separate limit says what is left of it, and what starts tomorrow
   await says(
     user,
     '110 swipes left today. YouTube: 10 swipes left. You can’t undo this today.',
-    'Daily limit: 100 today, 200 from tomorrow.',
+    'Daily limit: 100 today, 200 from tomorrow. That makes 350 swipes a day.',
   );
   await expect(saveButton(user)).not.toHaveCSS('background-color', GREEN);
 });
@@ -171,7 +171,7 @@ test('many changes to many apps still make three short lines', async ({ user, pa
     await user.field(name).fill(String(value));
   await says(
     user,
-    'Own limit of 30 and 20 reached: blocks TikTok and Instagram until tomorrow.',
+    'Own limit of 20 and 30 reached: blocks Instagram and TikTok until tomorrow.',
     '16 swipes or 55 minutes left today. News: 15 swipes or 55 minutes left. You can’t undo this today.',
     'From tomorrow: no minutes limit, changes to own limits.',
   );

@@ -1,4 +1,4 @@
-import AxeBuilder from '@axe-core/playwright';
+import { AxeBuilder } from '@axe-core/playwright';
 
 import {
   MINUTES,
@@ -99,7 +99,9 @@ for (const viewport of [
       await user.scrollFor(TIKTOK, 1);
       await user.openSetting('Limits');
       await typeSeparate(user, { Instagram: 100, YouTube: 100 });
-      await expect(user.summary).toContainText('from tomorrow. That makes 280 swipes a day.');
+      await expect(user.summary).toContainText(
+        'Separate from tomorrow: Instagram and YouTube. That makes 280 swipes a day.',
+      );
     });
 
     test('the summary names an app that the save stops sooner', async ({ user }) => {

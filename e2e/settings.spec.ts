@@ -25,7 +25,7 @@ test('Settings shows the permissions, leads to a missing one, and names the vers
 test('Settings shows today’s limits, and what starts tomorrow', async ({ user }) => {
   const showsToday = (limits) =>
     expect(user.app.getByRole('button', { name: `Limits ${limits}`, exact: true })).toBeVisible();
-  await user.setUp({ limits: { 'Daily swipe limit': 10, [MINUTES]: 45 } });
+  await user.setUp({ limits: { 'Daily swipe limit': 10, [MINUTES]: 45, TikTok: 40 } });
   await user.scrollFor(TIKTOK, 1);
   for (const [change, tomorrow] of [
     [{ 'Daily swipe limit': 100 }, '100 swipes'],
@@ -57,11 +57,27 @@ test('after "Not now" with the service on, Settings says so and leads to the Dis
   await expect(user.app.getByText('Next, switch on')).toBeHidden();
 });
 
-test('the privacy text names what the Disclosure leaves to it', async ({ user }) => {
+test('the privacy text is in a user’s words, and says what a deletion leaves', async ({ user }) => {
   await user.launch();
   await user.tap('Not now');
   await user.tab('Settings');
-  await expect(user.app.getByText(/window’s number and type.*height.*keyboard/)).toBeVisible();
+  await expect(user.app.getByText(/keyboard, sound or a call/)).not.toContainText('window');
+  await expect(user.app.getByText(/when this app runs.*picked app’s name stays/)).toBeVisible();
+});
+
+test('Settings shows an unpick that waits', async ({ user }) => {
+  await user.setUp({ apps: ['TikTok', 'Instagram'] });
+  await user.scrollFor(TIKTOK, 80);
+  await user.openSetting('Picked apps');
+  await user.row('TikTok').click();
+  await user.tap('Save');
+  await user.saveLimits({});
+  await user.tab('Settings');
+  await user.sees('From tomorrow: TikTok unpicked');
+  await expect(user.app.getByRole('button', { name: 'Picked apps 2' })).toBeVisible();
+  await user.skipToTomorrow();
+  await expect(user.app.getByRole('button', { name: 'Picked apps 1' })).toBeVisible();
+  await expect(user.app.getByText('From tomorrow:')).toBeHidden();
 });
 
 test('the last deletion dialog says what stays today, and it does stay', async ({ user }) => {

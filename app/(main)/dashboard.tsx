@@ -5,6 +5,7 @@ import { AppsCard } from '@/components/dashboard/AppsCard';
 import { HeroCard } from '@/components/dashboard/HeroCard';
 import { ProtectionBanner } from '@/components/dashboard/ProtectionBanner';
 import { StreakCard } from '@/components/dashboard/StreakCard';
+import { useScrollToBanner } from '@/components/dashboard/useScrollToBanner';
 import { StorageBanner } from '@/components/shell/StorageBanner';
 import { AppText } from '@/components/ui/AppText';
 import { Page, PageScroll } from '@/components/ui/Page';
@@ -13,9 +14,10 @@ import { useSnapshot } from '@/stores/tracking';
 
 export default function Dashboard(): ReactElement {
   const snapshot = useSnapshot();
+  const scroll = useScrollToBanner();
   return (
     <Page>
-      <PageScroll>
+      <PageScroll ref={scroll}>
         <AppText headingLevel={1} variant="display">
           {t('dashboard.title')}
         </AppText>

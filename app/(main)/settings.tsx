@@ -11,7 +11,6 @@ import { Card } from '@/components/ui/Card';
 import { Page, PageScroll } from '@/components/ui/Page';
 import { colors } from '@/design/tokens';
 import { formatNumber, t } from '@/i18n';
-import { pickedPackages } from '@/services/rules/settings';
 import { useSnapshot } from '@/stores/tracking';
 
 export default function Settings(): ReactElement {
@@ -27,7 +26,7 @@ export default function Settings(): ReactElement {
           <MenuRow
             icon="apps-outline"
             label={t('settings.apps')}
-            value={formatNumber(pickedPackages(snapshot.settings).length)}
+            value={formatNumber(snapshot.today.terms.apps.length)}
             onPress={() => router.navigate('/picker')}
           />
           <MenuRow

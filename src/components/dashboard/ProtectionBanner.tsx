@@ -4,11 +4,11 @@ import type { ReactElement } from 'react';
 import { inSentence, t } from '@/i18n';
 import { hasWall } from '@/services/rules/day';
 import { wallHolds } from '@/services/rules/protection';
-import { labelOf, newlyPickedPackages } from '@/services/rules/settings';
+import { labelOf } from '@/services/rules/settings';
 import type { Snapshot } from '@/services/rules/snapshot';
 import { systemPages } from '@/stores/systemPages';
 
-import { isUnlimited, useLimitedApps, useProtectionGap } from './protection';
+import { useNewUnlimitedApp, useProtectionGap } from './protection';
 import { Button } from '../ui/Button';
 import { Notice } from '../ui/Notice';
 
@@ -24,11 +24,7 @@ const BANNERS = {
 
 export function ProtectionBanner({ snapshot }: { snapshot: Snapshot }): ReactElement | null {
   const { today, settings } = snapshot;
-  // Once Limits has been saved, having no limit is the user's choice, and only the app's row says so.
-  const newlyPicked = newlyPickedPackages(settings);
-  const unlimitedApp = useLimitedApps().find(
-    (app) => isUnlimited(today, app) && newlyPicked.includes(app),
-  );
+  const unlimitedApp = useNewUnlimitedApp();
   const problem = useProtectionGap() ?? (unlimitedApp ? 'unlimited' : null);
   if (!problem) return null;
   // After "Not now" the service may still be on, and a Wall that is up holds.

@@ -55,7 +55,7 @@ export const en = {
   },
   service: {
     description:
-      'Counts your swipes in the apps you pick, reminds you near your limit, and blocks those apps at it. It reads which app you are using, the active window’s number, type and height, and whether a keyboard is open. When something scrolls or changes, it reads what kind of thing it is, how far it moved and its position. Android says that it can view the content of your screen, but it never reads text, messages or what you type. Nothing leaves your phone.',
+      'Counts your swipes in the apps you pick, reminds you, and blocks those apps at your limit. It reads which app is in front, how it scrolls or changes, and whether a keyboard, sound or call is on. Android says that it can view your screen, but it never reads text, messages or what you type. Nothing leaves your phone.',
   },
 
   disclosure: {
@@ -335,9 +335,9 @@ export const en = {
       'Your history couldn’t be erased yet. The app keeps trying, and the Dashboard says why.',
     privacyTitle: 'Privacy',
     privacyReads:
-      'The service reads which app is in front, each window’s number and type, the active window’s height, and whether the screen, a keyboard, sound or a call is on. When something scrolls or changes, it reads its kind, position and distance moved. It never reads text, messages or what you type.',
+      'This app sees which app is in front, how it scrolls or changes, and whether the screen, a keyboard, sound or a call is on. It never reads text, messages or what you type.',
     privacyKeeps:
-      'Everything stays on this phone, with no network access, account or backup. The times of swipes and visits in picked apps are kept for 35 days, each app’s daily totals for a year, and each day’s total and result until you delete them.',
+      'Everything stays on this phone, with no network access, account or backup. The times of swipes and visits in picked apps are kept for 35 days, and each app’s daily totals for a year. Older ones go only when this app runs. Each day’s total and result stay until you delete them. A picked app’s name stays even then.',
     version: 'Version %{version}',
   },
 };
