@@ -59,7 +59,7 @@ test('format 1 opens whole, with its Wall and its waiting changes', async () => 
 test('format 1 keeps a separate limit, gains none, and keeps the totals of expired days', async () => {
   await open('format-1-allowances', '2028-03-03');
   expect(phone.limitsToday).toEqual({ swipes: 12, minutes: 9, own: ownSwipes(A, 40, true) });
-  expect(phone.waiting).toEqual({ swipes: 30, [B]: '15 swipes', [C]: '90 separate swipes' });
+  expect(phone.waiting).toEqual({ swipes: 30, [B]: '15 swipes', [C]: 'separate 90 swipes' });
   expect([phone.streak, phone.use.swipes.used]).toEqual([[368, 368], 2]);
   expect(phone.week('2027-03-01').days[0]).toMatchObject({ swipes: 7, minutes: 2 });
 });
@@ -159,7 +159,7 @@ test('format 4 opens whole', async () => {
     [1, 1],
   ]);
   expect([phone.leftIn(A).swipes, phone.leftIn(B).swipes]).toEqual([10, 23]);
-  expect(phone.waiting).toEqual({ [B]: '40 separate swipes', [SNAPCHAT]: '60 minutes' });
+  expect(phone.waiting).toEqual({ [B]: 'separate 40 swipes', [SNAPCHAT]: '60 minutes' });
   expect(phone.bridge.state.order.reasons[SNAPCHAT]).toBe(`${SNAPCHAT}’s limit: 5 minutes`);
   expect(column(phone.week('2027-03-01'), 'swipes')).toEqual([3, 12]);
 });

@@ -197,7 +197,10 @@ export class TestPhone {
     const { own, unpicked, ...shared } = waitingChanges(today.terms, settings);
     const fields = [
       ...Object.entries(shared),
-      ...[...own].map(([app, limit]) => [app, describeLimits(limit) || 'none']),
+      ...[...own].map(([app, limit]) => [
+        app,
+        (limit.isSeparate ? 'separate ' : '') + (describeLimits(limit) || 'none'),
+      ]),
       ...unpicked.map((app) => [app, 'unpicked']),
     ];
     return Object.fromEntries(fields.filter(([, value]) => value !== undefined));

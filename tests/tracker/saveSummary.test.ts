@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 
-import { describeLimits } from '@/components/limits/describeLimits';
+import { describeLimits, listOf } from '@/components/limits/describeLimits';
 import { draftOf, readDraft } from '@/components/limits/limitsDraft';
 import { summarizeApps, summarizeLimits } from '@/components/limits/saveSummary';
 
@@ -100,6 +100,15 @@ function checkTomorrow(phone, said, today) {
     .map(
       ([name, now, next]) => `${name}: ${now || 'none'} today, ${next || 'none'} from tomorrow.`,
     );
+  for (const [when, one, other] of [
+    ['from', tomorrow, today],
+    ['until', today, tomorrow],
+  ]) {
+    const apps = phone.bridge.state.monitored.filter(
+      (app) => one.own.get(app)?.isSeparate && !other.own.get(app)?.isSeparate,
+    );
+    if (apps.length > 0) waits.push(`Separate ${when} tomorrow: ${listOf(apps)}.`);
+  }
   const inShort = [
     today.swipes !== tomorrow.swipes && `${tomorrow.swipes} swipes`,
     today.minutes !== tomorrow.minutes &&

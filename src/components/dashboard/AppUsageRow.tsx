@@ -5,7 +5,7 @@ import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { wholeMinutes, type Usage } from '@/services/rules/day';
-import { ownLimitOf } from '@/services/rules/limits';
+import { ownLimitOf, type OwnLimit } from '@/services/rules/limits';
 import { isReached, limitUsage } from '@/services/rules/limitUsage';
 import { wallHolds } from '@/services/rules/protection';
 import { labelOf, type Settings } from '@/services/rules/settings';
@@ -34,9 +34,8 @@ export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot })
   const ownLimits = limitUsage(today).own.filter(
     (own) => own.apps.includes(packageName) && (!app.isBlocked || isReached(own)),
   );
-  const { isSeparate } = ownLimitOf(today.terms.limits, packageName);
   const meterNames = {
-    swipes: t(isSeparate ? 'limitNames.separate' : 'limitNames.anyOwn'),
+    swipes: nameOf(ownLimitOf(today.terms.limits, packageName)),
     minutes: t('limitNames.ownMinutes'),
   };
   const waiting = app.enabled && describeWaiting(packageName, snapshot);
@@ -72,11 +71,15 @@ function statusOf(app: App, isInstalled: boolean, snapshot: Snapshot): Status | 
   return app.isLimited ? 'unpickWaits' : 'unpicked';
 }
 
+function nameOf({ isSeparate }: OwnLimit): string {
+  return t(isSeparate ? 'limitNames.separate' : 'limitNames.anyOwn');
+}
+
 function describeWaiting(packageName: string, { today, settings }: Snapshot): string | null {
   const next = waitingChanges(today.terms, settings).own.get(packageName);
   if (!next) return null;
   const limit = describeLimits(next);
-  return limit ? t('waiting.own.changed', { limit }) : t('waiting.own.removed');
+  return limit ? t('waiting.own.changed', { name: nameOf(next), limit }) : t('waiting.own.removed');
 }
 
 /** An app whose feed reports no swipes leads with its minutes, and never claims "0 swipes". */

@@ -24,7 +24,9 @@ export function SeparateSwitch({ appLabel, on, onPress }: Props): ReactElement {
       onPress={onPress}
       style={[layout.row, styles.row]}
     >
-      <AppText style={layout.fill}>{t('limits.separate')}</AppText>
+      <AppText variant="small" style={layout.fill}>
+        {t('limits.separate')}
+      </AppText>
       <Toggle on={on} />
     </Tappable>
   );

@@ -1,15 +1,15 @@
 import { inSentence, t, type CopyKey } from '@/i18n';
 import { emptyDay } from '@/services/rules/day';
-import { ownLimitOf, type OwnLimit } from '@/services/rules/limits';
+import { ownLimitOf, type Limits, type OwnLimit } from '@/services/rules/limits';
 import type { Records } from '@/services/rules/records';
 import { labelOf, type Settings } from '@/services/rules/settings';
 import { termsOf, waitingChanges } from '@/services/rules/terms';
 import { leftIn } from '@/services/rules/whatIsLeft';
 
-/** "150 swipes, 60 minutes" or "400 separate swipes". Empty if there is no limit. */
-export function describeLimits({ swipes, minutes, isSeparate }: Partial<OwnLimit>): string {
+/** "150 swipes, 60 minutes". Empty if there is no limit. */
+export function describeLimits({ swipes, minutes }: Partial<OwnLimit>): string {
   const amounts = [
-    swipes && t(isSeparate ? 'units.separateSwipes' : 'units.swipes', { count: swipes }),
+    swipes && t('units.swipes', { count: swipes }),
     minutes && t('units.minutes', { count: minutes }),
   ];
   return amounts.filter(Boolean).join(', ');
@@ -38,6 +38,8 @@ export function compareWithTomorrow(records: Records): string {
     const none = t('summary.none');
     return now === next ? '' : t('summary.waits', { name, now: now || none, next: next || none });
   };
+  const separateOnlyIn = (one: Limits, other: Limits): string[] =>
+    apps.filter((app) => ownLimitOf(one, app).isSeparate && !ownLimitOf(other, app).isSeparate);
   const sentences = [
     compare(t('limitNames.swipes'), today.swipes, saved.swipes),
     compare(t('limitNames.minutes'), today.minutes, saved.minutes),
@@ -48,6 +50,8 @@ export function compareWithTomorrow(records: Records): string {
         describeLimits(ownLimitOf(saved, app)),
       ),
     ),
+    aboutApps('summary.separates', settings, separateOnlyIn(saved, today)),
+    aboutApps('summary.rejoins', settings, separateOnlyIn(today, saved)),
   ].filter(Boolean);
   if (sentences.length === 0) return '';
   const changes = sentences.length > 2 ? [`${describeTomorrow(records)}.`] : sentences;

@@ -13,7 +13,6 @@ export const en = {
   units: {
     swipes: { one: '1 swipe', other: '%{count} swipes' },
     minutes: { one: '1 minute', other: '%{count} minutes' },
-    separateSwipes: '%{count} separate swipes',
     days: { one: '1 day', other: '%{count} days' },
   },
   limitNames: {
@@ -138,6 +137,8 @@ export const en = {
     stuck: 'Once saved, %{apps} can’t be unpicked today.',
     leaving: 'Unpicking %{apps} waits until tomorrow.',
     waits: '%{name}: %{now} today, %{next} from tomorrow.',
+    separates: 'Separate from tomorrow: %{apps}.',
+    rejoins: 'Separate until tomorrow: %{apps}.',
     total: 'That makes %{swipes} swipes a day.',
     none: 'none',
   },
@@ -146,9 +147,9 @@ export const en = {
     title: 'Set your limits',
     swipes: 'Daily swipe limit',
     atStake:
-      'Reaching a limit blocks until midnight and ends your streak. After the day’s first swipe, a higher limit starts tomorrow.',
+      'Picked apps share it. Reaching a limit blocks until midnight and ends your streak. After the day’s first swipe, a higher limit starts tomorrow.',
     minutes: 'Minutes limit (optional)',
-    minutesHint: 'All picked apps together. Long videos and chats count.',
+    minutesHint: 'All picked apps. Long videos and chats count.',
     none: 'None',
     ownMinutes: '%{app}’s own minutes',
     spotlight: 'Spotlight’s swipes can’t be counted, so only minutes stop it.',
@@ -164,7 +165,7 @@ export const en = {
   reached: '%{name} reached',
   waiting: {
     daily: { changed: '%{limit} from tomorrow', removed: 'No limit from tomorrow' },
-    own: { changed: 'Own limit of %{limit} from tomorrow', removed: 'No own limit from tomorrow' },
+    own: { changed: '%{name} of %{limit} from tomorrow', removed: 'No own limit from tomorrow' },
   },
   unsaved: {
     title: 'Leave without saving?',
