@@ -120,7 +120,10 @@ describe('after a clock that ran ahead is put right', () => {
   test('today is still blocked, even if its totals expired meanwhile', async () => {
     await phone.setUp({ swipes: 10 });
     phone.scroll(A, 10);
-    for (const days of [800, 1, -801]) phone.moveClock(days);
+    phone.moveClock(800);
+    phone.sleep();
+    expect(await phone.value('SELECT count(*) FROM DailyStat')).toBe(0);
+    phone.moveClock(-801);
     phone.watch(A, 1000);
     expect(phone.blocked).toEqual([A, B]);
   });

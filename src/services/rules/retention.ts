@@ -7,24 +7,30 @@ export const EVENT_LIFE_MS = 35 * DAY_MS;
 /** Enough to catch up after a gap, and too few for a wrong clock to erase the history. */
 const MAX_DATES_PRUNED = 7;
 
-/** The days that lose something when the date changes, as they are afterwards. */
-export function expireDays(days: readonly Day[], left: string, entered: string): Day[] {
-  // Either date may be wrong, so the earlier one counts.
-  const yearAgo = yearBefore(left < entered ? left : entered);
-  const tooOld = days
+/**
+ * The days that lose their totals per app when the date moves on from `from`, as they are
+ * afterwards. The year is measured from there, since the later date may come from a wrong clock.
+ */
+export function pruneOldDays(days: Iterable<Day>, from: string): Day[] {
+  const yearAgo = yearBefore(from);
+  const tooOld = [...days]
     .filter((day) => day.date < yearAgo && (day.terms !== null || day.usage.size > 0))
     .sort((a, b) => (a.date < b.date ? -1 : 1));
-  // Only days with totals count toward that number, or the app would fall behind if it seldom ran.
+  // Only days with totals count toward the maximum, or days with the phone off would use it up.
   const firstSpared = tooOld.filter((day) => day.usage.size > 0)[MAX_DATES_PRUNED]?.date ?? yearAgo;
-  // Totals kept through a deletion go at midnight, unless a flight west left their date just ahead.
-  const ahead = [entered, addDays(entered, 1)];
-  const kept = days.filter(
-    (day) => entered > left && day.keptUsage.size > 0 && !ahead.includes(day.date),
-  );
-  return [
-    ...kept.map((day) => ({ ...day, keptUsage: NO_APP_USAGE })),
-    ...tooOld.filter((day) => day.date < firstSpared).map(withoutApps),
-  ];
+  return tooOld.filter((day) => day.date < firstSpared).map(withoutApps);
+}
+
+/**
+ * The days that lose what a deletion kept when the date moves on to `to`, as they are afterwards.
+ * That date and the next are spared: after a deletion on 3 March and a flight west into 2 March,
+ * the totals must still count when 3 March returns.
+ */
+export function dropKeptUsage(days: Iterable<Day>, to: string): Day[] {
+  const spared = [to, addDays(to, 1)];
+  return [...days]
+    .filter((day) => day.keptUsage.size > 0 && !spared.includes(day.date))
+    .map((day) => ({ ...day, keptUsage: NO_APP_USAGE }));
 }
 
 /** Only the day's total, its result and the shared limits that it reached. */

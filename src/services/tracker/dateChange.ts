@@ -10,7 +10,7 @@ import { noteTrackingGap } from './trackingGaps';
 import { addBlocks } from '../rules/blocks';
 import { emptyDay, hasBeenUsed, NO_BLOCKS, type Day, type Today } from '../rules/day';
 import { isTrackingOn } from '../rules/protection';
-import { expireDays } from '../rules/retention';
+import { dropKeptUsage, pruneOldDays } from '../rules/retention';
 import type { Jump } from '../rules/status';
 import { canStillFail, isOpen, resultOf, streakOf } from '../rules/streak';
 import { applyLimits, resumeDay, termsOf } from '../rules/terms';
@@ -27,7 +27,7 @@ export function changeDate(state: State, date: string, cause: Cause, now: Moment
   const ended = endDaysBefore(date, days, state, now);
   if (ended.length > 0) lastJump = newJump(state, date, cause, ended);
   for (const day of ended) days.set(day.date, day);
-  for (const day of expireDays([...days.values()], left, date)) days.set(day.date, day);
+  if (date > left) expireDays(days, left, date, cause);
 
   const today = enterDay(days.get(date) ?? emptyDay(date), state, now);
   days.delete(date);
@@ -39,6 +39,14 @@ export function changeDate(state: State, date: string, cause: Cause, now: Moment
     status: { ...state.status, lastJump },
     newMarks: [],
   });
+}
+
+function expireDays(days: Days, from: string, to: string, cause: Cause): void {
+  for (const day of dropKeptUsage(days.values(), to)) days.set(day.date, day);
+  // Setting the clock makes nothing older. From 2027 to March 2029 and on to April, both dates of
+  // the second step are wrong.
+  if (cause === 'clockSet') return;
+  for (const day of pruneOldDays(days.values(), from)) days.set(day.date, day);
 }
 
 /** Today, as it is stored when the date leaves it. */
