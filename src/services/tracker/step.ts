@@ -26,17 +26,16 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
   switch (input.type) {
     case 'swipe':
     case 'foreground_start':
-    case 'foreground_end':
       return applyAppEvent(findService(state, 'running', now), input);
-    case 'tick': {
-      // A tick that was waiting at start-up shows that the service was running by then.
-      const showsService = state.clock === null && state.service !== 'off';
-      return showsService ? findService(state, 'running', now) : advanceTo(state, now);
-    }
+    case 'foreground_end':
+      return applyAppEvent(passTime(state, now), input);
+    case 'tick':
+      return passTime(state, now);
     case 'service_off':
-      return findService(state, 'off', now);
+      // Only a service that was running can send this.
+      return noteService(findService(state, 'running', now), 'off', now);
     case 'catchUp':
-      return remindOfMarks(catchUp(state, input.service, now), now);
+      return remindOfMarks(findService(state, input.service, now), now);
     case 'setStatus':
       return noteTrackingGap({ ...state, status: { ...state.status, ...input.change } });
     case 'saveApps':
@@ -59,13 +58,25 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
   }
 }
 
-function catchUp(state: State, service: ServiceState, now: Moment): State {
-  // When the service stopped is unknown, so note it first: the days that close now are then frozen.
-  const hasStopped = state.service !== 'off' && service !== 'running';
-  return findService(hasStopped ? withService(state, service, now) : state, service, now);
+/** For a `tick` or a `foreground_end`, which Kotlin also sends once the service has stopped. */
+function passTime(state: State, now: Moment): State {
+  // One that was waiting at start-up is taken to come from the service, unless that was off.
+  const showsService = state.clock === null && state.service !== 'off';
+  return showsService ? findService(state, 'running', now) : advanceTo(state, now);
 }
 
-/** Lets time pass until `now`, and then notes what the service is doing. */
+/** Lets time pass until `now`, when the service is found in the given state. */
 function findService(state: State, service: ServiceState, now: Moment): State {
-  return noteTrackingGap(withService(advanceTo(state, now), service, now));
+  return noteService(advanceTo(backdate(state, service, now), now), service, now);
+}
+
+/** Kotlin sends an event whenever the service starts or stops, so it has not since the last one. */
+function backdate(state: State, service: ServiceState, now: Moment): State {
+  if (state.service === 'off' && service !== 'running') return state;
+  if (state.clock) return noteService(state, service, now);
+  return service === 'running' ? state : withService(state, service, now);
+}
+
+function noteService(state: State, service: ServiceState, now: Moment): State {
+  return noteTrackingGap(withService(state, service, now));
 }
