@@ -13,17 +13,18 @@ export function resultOf({ blocks, trackingOff }: Day): DayResult {
   return trackingOff ? 'frozen' : 'earned';
 }
 
-/** Whether the day is still to be lived. One that was only skipped is, if its date comes after all. */
-export function isOpen({ result, skipped }: Day): boolean {
-  return result === null || skipped;
+/** Whether the day was once today, and has ended. A skipped day has a result too, but not for good. */
+export function wasLivedThrough({ result, skipped }: Day): boolean {
+  return result !== null && !skipped;
 }
 
 /**
- * Of the days that have ended, only the last can still fail, as after a flight west, and only by
- * limits of its own. It is the one whose next day has no result.
+ * Whether reaching a limit would fail today. Of the days that have ended only the last can, and only
+ * by limits of its own. On 5 March, a flight west into the 4th can still fail the 4th, but a return
+ * to the 3rd can't fail the 3rd.
  */
 export function canStillFail(today: Day, otherDays: ReadonlyMap<string, Day>): boolean {
-  if (isOpen(today)) return true;
+  if (!wasLivedThrough(today)) return true;
   return !today.borrowedTerms && !otherDays.get(addDays(today.date, 1))?.result;
 }
 

@@ -1,5 +1,5 @@
 import type { Records } from './records';
-import { canStillFail, isOpen } from './streak';
+import { canStillFail, wasLivedThrough } from './streak';
 
 type StreakSetback = 'ended' | 'failed' | 'trackingOff' | 'beforeFirstDay' | 'stalled';
 
@@ -12,5 +12,5 @@ export function streakSetback(records: Records): StreakSetback | null {
   if (status.trackingSince === null) return null;
   if (today.date < status.trackingSince) return 'beforeFirstDay';
   if (!today.trackingOff) return null;
-  return service === 'stalled' && isOpen(today) ? 'stalled' : 'trackingOff';
+  return service === 'stalled' && !wasLivedThrough(today) ? 'stalled' : 'trackingOff';
 }

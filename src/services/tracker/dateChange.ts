@@ -12,7 +12,7 @@ import { emptyDay, hasBeenUsed, NO_BLOCKS, type Day, type Today } from '../rules
 import { isTrackingOn } from '../rules/protection';
 import { dropKeptUsage, pruneOldDays } from '../rules/retention';
 import type { Jump } from '../rules/status';
-import { canStillFail, isOpen, resultOf, streakOf } from '../rules/streak';
+import { canStillFail, resultOf, streakOf, wasLivedThrough } from '../rules/streak';
 import { applyLimits, resumeDay, termsOf } from '../rules/terms';
 
 /** At start-up, nothing tells time that really passed from a wrong clock. */
@@ -53,7 +53,7 @@ function expireDays(days: Days, from: string, to: string, cause: Cause): void {
 function leaveToday(state: State, date: string): Day {
   const { today } = state;
   const failsLate =
-    !isOpen(today) && canStillFail(today, state.otherDays) && today.blocks.overLimit;
+    wasLivedThrough(today) && canStillFail(today, state.otherDays) && today.blocks.overLimit;
   // A Wall that only came here from a later date ends with the day.
   const losesWall = date > today.date && !today.blocks.overLimit;
   return {
@@ -71,7 +71,7 @@ function undoJump(days: Days, jump: Jump | null, date: string): Jump | null {
   if (!jump || date >= jump.to || (date < jump.from && !jump.wasSeen)) return jump;
   const first = date > jump.from ? date : jump.from;
   for (const day of days.values()) {
-    const isUndone = isOpen(day) || jump.livedDates.includes(day.date);
+    const isUndone = !wasLivedThrough(day) || jump.livedDates.includes(day.date);
     if (!isUndone || day.date < first || day.date > jump.to) continue;
     const isInvented = (day.skipped || day.date > first) && !hasBeenUsed(day);
     if (isInvented) days.delete(day.date);
@@ -112,9 +112,9 @@ function endDaysBefore(end: string, days: Days, state: State, now: Moment): Day[
 /** Whether the days up to `end` are passing now, rather than a clock that went back being put right. */
 function isNewTime({ today, otherDays }: State, end: string): boolean {
   const reachesHistory = [...otherDays.values()].some(
-    (day) => !isOpen(day) && day.date > today.date && day.date <= end,
+    (day) => wasLivedThrough(day) && day.date > today.date && day.date <= end,
   );
-  return isOpen(today) && (end === addDays(today.date, 1) || !reachesHistory);
+  return !wasLivedThrough(today) && (end === addDays(today.date, 1) || !reachesHistory);
 }
 
 function endDay(day: Day, state: State, now: Moment): Day {

@@ -5,7 +5,7 @@ import type { State } from './state';
 import type { Day } from '../rules/day';
 import { isTrackingOn } from '../rules/protection';
 import type { ServiceState } from '../rules/status';
-import { isOpen, resultOf, streakOf } from '../rules/streak';
+import { resultOf, streakOf, wasLivedThrough } from '../rules/streak';
 
 /** A service looks dead for a moment while Android starts it. */
 const STALL_GRACE_MS = 2 * MINUTE_MS;
@@ -31,7 +31,7 @@ export function noteTrackingGap(state: State): State {
       state.service === 'running' && status.consented && today.terms.apps.length > 0;
     return isCounting ? { ...state, status: { ...status, trackingSince: today.date } } : state;
   }
-  if ((isTrackingOn(state) && !stall) || today.trackingOff || !isOpen(today)) return state;
+  if ((isTrackingOn(state) && !stall) || today.trackingOff || wasLivedThrough(today)) return state;
   const marked = { ...state, today: { ...today, trackingOff: true } };
   // A whole day that passed before the stall was found stays frozen, however soon the stall ends.
   if (!stall || (clock && stall.since - clock.elapsed >= DAY_MS)) return marked;
@@ -42,7 +42,7 @@ function unfreeze(state: State, dates: readonly string[]): State {
   const thaw = <AnyDay extends Day>(day: AnyDay): AnyDay => {
     if (!dates.includes(day.date)) return day;
     const thawed = { ...day, trackingOff: false };
-    return isOpen(day) ? thawed : { ...thawed, result: resultOf(thawed) };
+    return !wasLivedThrough(day) ? thawed : { ...thawed, result: resultOf(thawed) };
   };
   const otherDays = new Map([...state.otherDays].map(([date, day]) => [date, thaw(day)]));
   const streak = streakOf(otherDays.values(), state.today.date);
