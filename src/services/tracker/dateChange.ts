@@ -5,8 +5,8 @@
 import { addDays, dateOf, datesBetween, later } from '@/native/localTime';
 import type { Moment } from '@/native/TrackerBridge';
 
+import { freezeTodayUnlessTracking } from './frozenDays';
 import type { State } from './state';
-import { noteTrackingGap } from './trackingGaps';
 import { addBlocks } from '../rules/blocks';
 import { emptyDay, hasBeenUsed, NO_BLOCKS, type Day, type Today } from '../rules/day';
 import { isTrackingOn } from '../rules/protection';
@@ -31,7 +31,7 @@ export function changeDate(state: State, date: string, cause: Cause, now: Moment
 
   const today = enterDay(days.get(date) ?? emptyDay(date), state, now);
   days.delete(date);
-  return noteTrackingGap({
+  return freezeTodayUnlessTracking({
     ...state,
     today,
     otherDays: days,
