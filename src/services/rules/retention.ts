@@ -7,11 +7,9 @@ export const EVENT_LIFE_MS = 35 * DAY_MS;
 /** Enough to catch up after a gap, and too few for a wrong clock to erase the history. */
 const MAX_DATES_PRUNED = 7;
 
-/**
- * The days that lose their totals per app when the date moves on from `from`, as they are
- * afterwards. The year is measured from there, since the later date may come from a wrong clock.
- */
+/** The days that lose their totals per app when the date moves on from `from`, as they become. */
 export function pruneOldDays(days: Iterable<Day>, from: string): Day[] {
+  // The date entered may come from a wrong clock, so the year is measured from the earlier one.
   const yearAgo = yearBefore(from);
   const tooOld = [...days]
     .filter((day) => day.date < yearAgo && (day.terms !== null || day.usage.size > 0))
@@ -22,7 +20,7 @@ export function pruneOldDays(days: Iterable<Day>, from: string): Day[] {
 }
 
 /**
- * The days that lose what a deletion kept when the date moves on to `to`, as they are afterwards.
+ * The days that lose what a deletion kept when the date moves on to `to`, as they become.
  * That date and the next are spared: after a deletion on 3 March and a flight west into 2 March,
  * the totals must still count when 3 March returns.
  */

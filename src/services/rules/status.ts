@@ -1,10 +1,10 @@
-/** A move of the date forward that was not a midnight. It ended the days from `from` up to `to`. */
+/** A jump of the date, which ended the days from `from` up to `to`. Its field names are stored. */
 export interface Jump {
   from: string;
   to: string;
-  /** The days that were open until then, as against those that it skipped. */
+  /** Those that it didn't skip. In a jump from 1 to 4 March, that is usually just the 1st. */
   livedDates: readonly string[];
-  /** The tracker saw the clock being set on from `from`. */
+  /** The tracker saw the clock being set on from `from`, so the skipped days didn't really pass. */
   wasSeen: boolean;
 }
 
