@@ -12,9 +12,9 @@ export interface AppEvent extends Moment {
   packageName: string;
 }
 
-interface PhoneEvent extends Moment {
-  /** A `tick` is the wake-up that was asked for, or a change of the clock or the service. */
-  type: 'tick' | 'service_off';
+export interface PhoneEvent extends Moment {
+  /** A `tick` is the wake-up that was asked for, or a change of the clock. */
+  type: 'tick' | 'service_on' | 'service_off' | 'service_stalled';
   packageName: null;
 }
 

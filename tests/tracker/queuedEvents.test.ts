@@ -68,3 +68,22 @@ test('if a full queue dropped the notice, days are frozen from its last event', 
   });
   expect(await results()).toEqual(['earned', 'frozen', 'frozen']);
 });
+
+test.each([
+  ['off', 0, 3],
+  ['stalled', 0, 3],
+  ['off', 2, 1],
+  ['stalled', 2, 1],
+])(
+  'a service that is %s for %d nights of four and comes back freezes only those days',
+  async (service, nights, streak) => {
+    await phone.setUp();
+    await phone.withoutJavaScript(() => {
+      phone.bridge.set({ service });
+      phone.bridge.pass((24 * nights + 1) * 3_600_000);
+      phone.bridge.set({ service: 'running' });
+      phone.sleep(4 - nights);
+    });
+    expect(phone.streak).toEqual([streak, streak]);
+  },
+);

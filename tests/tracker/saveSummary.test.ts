@@ -137,7 +137,7 @@ test('the summary of Limits agrees with what the save then does', async () => {
     minutes: 0,
     From: 0,
     none: 0,
-    separate: 0,
+    Separate: 0,
     makes: 0,
   };
   const agrees = async (lived, draft) => {

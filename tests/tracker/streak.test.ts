@@ -110,6 +110,8 @@ describe('the streak', () => {
     await phone.setUp();
     await phone.withoutJavaScript(() => {
       phone.bridge.set({ service: 'stalled' });
+      // The notice is lost, as from a full queue.
+      phone.bridge.drainEvents();
       phone.sleep(4);
     });
     phone.bridge.set({ service: 'running' });

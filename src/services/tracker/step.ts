@@ -1,5 +1,6 @@
 import type { LaunchableApp, Moment, TrackerEvent } from '@/native/TrackerBridge';
 
+import { advanceTo } from './clock';
 import { applyAppEvent } from './counting';
 import { freezeTodayUnlessTracking } from './frozenDays';
 import { remindOfMarks } from './reminders';
@@ -33,6 +34,10 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
       return applyAppEvent(advanceWithServiceUnknown(state, now), input);
     case 'tick':
       return advanceWithServiceUnknown(state, now);
+    case 'service_on':
+      return recordService(advanceTo(state, now), 'running', now);
+    case 'service_stalled':
+      return recordService(advanceWithServiceUnknown(state, now), 'stalled', now);
     case 'service_off':
       // Only a service that was running can send this.
       return recordService(advanceWithService(state, 'running', now), 'off', now);
