@@ -91,6 +91,22 @@ test('an uninstalled app stays listed, marked, with its history', async ({ user 
   await user.sees('7/150');
 });
 
+test('a listing that fails keeps what was last known', async ({ user, page }) => {
+  await user.setUp();
+  await user.comeBack({ apps: appsNamed({ 'org.a': 'Alpha' }) });
+  await user.sees('No picked app is installed');
+  await page.evaluate(() => {
+    pretendPhone.listLaunchableApps = () => Promise.reject(new Error('Binder failed'));
+  });
+  await user.comeBack();
+  await user.sees('Not installed');
+  await user.tap('Pick apps', user.banner);
+  await expect(user.row('TikTok, Not installed')).toBeChecked();
+  await user.row('Alpha').click();
+  await user.tap('Save');
+  await user.isOn('Set your limits');
+});
+
 test('behind a Wall, an unpicked app stops tomorrow', async ({ user }) => {
   await user.setUp({ apps: ['TikTok', 'News'], limits: { 'Daily swipe limit': 10 } });
   await user.scrollFor(TIKTOK, 10);

@@ -7,7 +7,7 @@ import { cleanLabel } from '@/services/apps/appNames';
 import { tracker, useTracking } from './tracking';
 
 interface InstalledApps {
-  /** Stays `ready` while a list that was already read is read again. */
+  /** Once a list is known it stays `ready`, even if a later reading fails. */
   phase: 'unread' | 'loading' | 'failed' | 'ready';
   apps: readonly LaunchableApp[];
 }
@@ -20,11 +20,11 @@ let latestRead = 0;
 /** Reads the phone's apps, and updates the stored names of those ever picked. */
 export async function readInstalledApps(): Promise<void> {
   const read = ++latestRead;
-  if (useInstalledApps.getState().phase !== 'ready')
-    useInstalledApps.setState({ phase: 'loading' });
+  const isKnown = useInstalledApps.getState().phase === 'ready';
+  if (!isKnown) useInstalledApps.setState({ phase: 'loading' });
   const listed = await bridge.listLaunchableApps().catch(() => null);
   if (read !== latestRead) return;
-  if (!listed) return useInstalledApps.setState({ phase: 'failed', apps: [] });
+  if (!listed) return useInstalledApps.setState({ phase: isKnown ? 'ready' : 'failed' });
 
   const apps = listed.map((app) => ({ packageName: app.packageName, label: cleanLabel(app) }));
   useInstalledApps.setState({ phase: 'ready', apps });
