@@ -1,4 +1,4 @@
-import { appsNamed, names, openPickerWith } from './support/picker';
+import { appsNamed, names, openPicker, openPickerWith } from './support/picker';
 import { expect, INSTAGRAM, test, TIKTOK } from './support/user';
 
 test('search takes words in any order, a shown package, and other keyboards', async ({ user }) => {
@@ -63,4 +63,40 @@ test('a renamed app has its new name everywhere, with no visit to the picker', a
   await user.launch();
   await user.tab('Trends');
   await user.sees('TikTok');
+});
+
+test('after a search, Save and Back, the picker looks as when it is opened afresh', async ({
+  user,
+  page,
+}) => {
+  await openPicker(user);
+  const search = user.app.getByRole('searchbox');
+  await search.fill('pho');
+  await user.row('Photos').click();
+  await user.tap('Save');
+  await user.isOn('Set your limits');
+  await user.tap('Back');
+  await expect(search).toHaveValue('');
+  await expect(user.row('Photos')).toBeChecked();
+  await expect(user.row('Photos')).toBeInViewport({ ratio: 1 });
+  await expect(user.row('News')).toBeAttached();
+  const afterBack = await names(user);
+  await page.reload();
+  await expect.poll(() => names(user)).toEqual(afterBack);
+});
+
+test('the search box stands clear of the back button, with the keyboard open too', async ({
+  user,
+  page,
+}) => {
+  await openPicker(user);
+  for (const height of [800, 380]) {
+    await page.setViewportSize({ width: 360, height });
+    await expect(user.text('No apps picked')).toBeVisible({ visible: height === 800 });
+    await expect(async () => {
+      const back = await user.app.getByRole('button', { name: 'Back' }).boundingBox();
+      const search = await user.app.getByRole('searchbox').boundingBox();
+      expect(search.y - back.y - back.height).toBeGreaterThanOrEqual(12);
+    }).toPass({ timeout: 5000 });
+  }
 });

@@ -45,7 +45,7 @@ export function SearchBox({ query, onChange }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  box: { justifyContent: 'center', marginHorizontal: space.side, marginVertical: space.xs },
+  box: { justifyContent: 'center', marginHorizontal: space.side, marginVertical: space.md },
   input: {
     ...typeScale.body,
     minHeight: TOUCH_TARGET,
