@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { BrainBadge } from '@/components/brain/BrainBadge';
-import { goToDashboard, storeAndContinue, useContinue } from '@/components/setup/navigation';
+import { goToDashboard, useContinue, useStoreAndContinue } from '@/components/setup/navigation';
 import { PermissionContent } from '@/components/setup/PermissionContent';
 import { StepFrame } from '@/components/setup/StepFrame';
 import { usePermissionTrip } from '@/components/setup/usePermissionTrip';
@@ -25,21 +25,33 @@ export default function Disclosure(): ReactElement {
   const isServiceOff = useSnapshotValue(({ service }) => service === 'off');
   const goOn = useContinue('disclosure');
   const { isGranted, isStillOff, request } = usePermissionTrip('disclosure', goOn);
-  const agree = (): Promise<void> => storeAndContinue(() => tracker.giveConsent(), request);
-  const postpone = (): Promise<void> => tracker.postponeSetup().then(goToDashboard);
+  const agree = useStoreAndContinue(() => tracker.giveConsent(), request);
+  const postpone = useStoreAndContinue(() => tracker.postponeSetup(), goToDashboard);
   return (
     <StepFrame
       step="disclosure"
       actions={
         <>
-          <Button label={t('disclosure.open')} onPress={agree} />
-          {!isGranted && <Button look="quiet" label={t('disclosure.notNow')} onPress={postpone} />}
+          {isServiceOff && (
+            <AppText variant="small" centered>
+              {t('disclosure.next')}
+            </AppText>
+          )}
+          <Button label={t('disclosure.open')} disabled={postpone.isBusy} {...agree} />
+          {!isGranted && (
+            <Button
+              look="quiet"
+              label={t('disclosure.notNow')}
+              disabled={agree.isBusy}
+              {...postpone}
+            />
+          )}
         </>
       }
     >
       <PermissionContent step="disclosure" isStillOff={isStillOff}>
+        <BrainBadge />
         <View style={styles.promise}>
-          <BrainBadge />
           <AppText headingLevel={1} variant="title" centered>
             {t('disclosure.title')}
           </AppText>
@@ -60,13 +72,15 @@ export default function Disclosure(): ReactElement {
             </View>
           ))}
         </Card>
-        {isServiceOff && <AppText centered>{t('disclosure.next')}</AppText>}
+        <AppText variant="small" color={colors.textSoft} centered>
+          {t('disclosure.warning')}
+        </AppText>
       </PermissionContent>
     </StepFrame>
   );
 }
 
 const styles = StyleSheet.create({
-  promise: { alignItems: 'center', gap: space.md },
+  promise: { gap: space.sm },
   factTitle: { gap: space.sm, marginBottom: 2 },
 });

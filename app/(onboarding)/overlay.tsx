@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { storeAndContinue, useContinue } from '@/components/setup/navigation';
+import { useContinue, useStoreAndContinue } from '@/components/setup/navigation';
 import { PermissionContent } from '@/components/setup/PermissionContent';
 import { SettingsGuide } from '@/components/setup/SettingsGuide';
 import { StepFrame } from '@/components/setup/StepFrame';
@@ -16,7 +16,7 @@ export default function OverlayStep(): ReactElement {
   const isNeeded = useSnapshotValue(protectionGap) === 'needsOverlay';
   const goOn = useContinue('overlay');
   const { isGranted, isStillOff, request } = usePermissionTrip('overlay', goOn);
-  const skip = (): Promise<void> => storeAndContinue(() => tracker.skipOverlay(), goOn);
+  const skip = useStoreAndContinue(() => tracker.skipOverlay(), goOn);
   return (
     <StepFrame
       step="overlay"
@@ -24,9 +24,7 @@ export default function OverlayStep(): ReactElement {
       actions={
         <>
           <Button label={t(isGranted ? 'overlay.next' : 'overlay.open')} onPress={request} />
-          {!isGranted && !isNeeded && (
-            <Button look="quiet" label={t('overlay.skip')} onPress={skip} />
-          )}
+          {!isGranted && !isNeeded && <Button look="quiet" label={t('overlay.skip')} {...skip} />}
         </>
       }
     >

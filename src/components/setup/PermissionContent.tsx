@@ -22,7 +22,7 @@ export function PermissionContent({ step, isStillOff, children }: Props): ReactE
   const problem = useTracking((state) => state.storageProblem);
   return (
     // A new key scrolls back to the top, where the help appears.
-    <PageScroll key={`${isStillOff} ${problem}`}>
+    <PageScroll key={`${isStillOff} ${problem}`} persistentScrollbar>
       <StorageBanner />
       {isStillOff && (
         <>

@@ -15,13 +15,21 @@ export function goToDashboard(): void {
 }
 
 /** A write that starts to fail holds the step, so that its banner is seen. The next tap goes on. */
-export async function storeAndContinue(
+export function useStoreAndContinue(
   store: () => Promise<void>,
   goOn: () => void,
-): Promise<void> {
-  const wasFailing = tracker.state.storageProblem !== null;
-  await store();
-  if (wasFailing || tracker.state.storageProblem === null) goOn();
+): { isBusy: boolean; onPress: () => Promise<void> } {
+  const navigation = useNavigation();
+  const [isBusy, setBusy] = useState(false);
+  const onPress = async (): Promise<void> => {
+    const wasFailing = tracker.state.storageProblem !== null;
+    setBusy(true);
+    await store();
+    setBusy(false);
+    // The user may have gone back during a slow write.
+    if (navigation.isFocused() && (wasFailing || tracker.state.storageProblem === null)) goOn();
+  };
+  return { isBusy, onPress };
 }
 
 /** Leads from a permission step to the next step, or else to the tab that the user left. */

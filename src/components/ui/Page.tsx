@@ -1,4 +1,4 @@
-import type { PropsWithChildren, ReactElement, Ref } from 'react';
+import type { ComponentPropsWithRef, PropsWithChildren, ReactElement } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -21,7 +21,7 @@ export function Page({ children }: PropsWithChildren): ReactElement {
   );
 }
 
-export function PageScroll(props: PropsWithChildren<{ ref?: Ref<ScrollView> }>): ReactElement {
+export function PageScroll(props: ComponentPropsWithRef<typeof ScrollView>): ReactElement {
   return (
     <ScrollView
       {...props}
@@ -44,5 +44,5 @@ const styles = StyleSheet.create({
     borderRadius: radius.pill,
     backgroundColor: `${colors.emerald}14`,
   },
-  content: { padding: space.side, gap: space.lg },
+  content: { flexGrow: 1, padding: space.side, gap: space.lg },
 });
