@@ -15,6 +15,7 @@ export class User {
     this.app = page.getByRole('main');
     this.phone = page.getByRole('complementary', { name: 'Pretend phone' });
     this.wall = this.phone.getByRole('alertdialog', { name: 'The Wall' });
+    this.guide = this.phone.getByTestId('guide');
     this.dialog = page.getByRole('dialog');
     this.summary = this.app.getByTestId('save-summary').filter({ visible: true });
     this.banner = this.app.getByRole('alert');
@@ -65,6 +66,10 @@ export class User {
 
   tab(name) {
     return this.app.getByRole('tab', { name }).click();
+  }
+
+  option(name) {
+    return this.app.getByRole('radio', { name });
   }
 
   row(name) {

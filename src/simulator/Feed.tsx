@@ -12,6 +12,9 @@ import { keepPace, phone } from '@/native/browserPhone';
 const DRAG_PX = 30;
 /** One turn of a wheel is a burst of events. */
 const WHEEL_QUIET_MS = 200;
+const MANY_SWIPES = 25;
+/** How long each clip is watched, when many are swiped at once. */
+const CLIP_MS = 10_000;
 
 const CLIP_STYLE = { flex: 1, display: 'flex', touchAction: 'none', userSelect: 'none' } as const;
 
@@ -24,7 +27,14 @@ export function Feed({ packageName }: { packageName: string }): ReactElement {
   const swipe = (): void => {
     keepPace();
     phone.swipe(packageName);
-    setClip(clip + 1);
+    setClip((current) => current + 1);
+  };
+  const swipeMany = (): void => {
+    for (let count = 0; count < MANY_SWIPES && !phone.wall; count++) {
+      phone.pass(CLIP_MS);
+      // A minutes limit may have run out during the clip.
+      if (!phone.wall) swipe();
+    }
   };
   return (
     <>
@@ -53,10 +63,12 @@ export function Feed({ packageName }: { packageName: string }): ReactElement {
         </LinearGradient>
       </div>
       <View style={styles.controls}>
+        {/* Clear of where the Wall's button appears, so that one tap too many doesn't press it. */}
+        <Button look="secondary" label="Swipe up" onPress={swipe} />
+        <Button look="secondary" label={`Swipe ${MANY_SWIPES} times`} onPress={swipeMany} />
         <AppText variant="small" color={colors.textSoft} centered>
           Drag, scroll or tap. Swipes under 0.4 s apart count once.
         </AppText>
-        <Button look="secondary" label="Swipe up" onPress={swipe} />
         <Button look="quiet" label="Home" onPress={phone.goHome} />
       </View>
     </>

@@ -37,7 +37,7 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
-    gap: space.huge,
+    gap: space.lg,
   },
   frame: {
     borderWidth: 1,
