@@ -12,7 +12,7 @@ function layoutFaults() {
   const spills = (el) =>
     el.getBoundingClientRect().right > innerWidth || el.getBoundingClientRect().left < 0;
   return [
-    ...shown('button, input, [role=switch], [role=tab]').filter(isSmall),
+    ...shown('button, input, [role=switch], [role=radio], [role=tab]').filter(isSmall),
     ...shown('[dir=auto], button, input, svg').filter(spills),
   ].map((el) => el.ariaLabel ?? el.textContent);
 }

@@ -8,6 +8,8 @@ export const TOURS = {
     await user.isOn('Stop scrolling short videos');
     await stop('disclosure');
     await user.tap('Agree and continue');
+    await expect(user.guide).toContainText('switch on');
+    await stop('pretend-settings');
     await user.tap('Back to the app', user.phone);
     await stop('disclosure-refused');
     await user.tap('Not now');
@@ -169,6 +171,8 @@ export const TOURS = {
     await stop('dashboard-apps');
     await user.tab('Trends');
     await stop('trends-marks');
+    await user.option('Minutes').click();
+    await stop('trends-minutes');
     await user.text('Snapchat').last().scrollIntoViewIfNeeded();
     await stop('trends-apps');
   },

@@ -85,7 +85,7 @@ test('set-up and the tabs work with Android’s components, and a toggle re-rend
   await act(async () => bridge.swipe('org.a3'));
   expect(await screen.findByText('1/150')).toBeTruthy();
   await act(async () => fireEvent.press(screen.getByText('Trends')));
-  expect(await screen.findByLabelText('Swipes by app. App 1003 1.')).toBeTruthy();
+  expect(await screen.findByLabelText('Swipes by app. App 1003: 1 swipe.')).toBeTruthy();
 });
 
 test('a screen that crashes is caught, and can be tried again', async () => {

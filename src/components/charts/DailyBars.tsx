@@ -8,9 +8,8 @@ import { datesOfWeek } from '@/native/localTime';
 import { DEFAULT_LIMITS } from '@/services/rules/limits';
 
 import { DayMarkIcon } from './DayMarks';
-import { formatShortDuration } from './duration';
 import { LimitLines } from './LimitLines';
-import type { Week, WeekDay } from '../trends/week';
+import { separatePart, type Unit, type Week, type WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
 
 const HEIGHT = 190;
@@ -19,8 +18,6 @@ const TOP = 36;
 const BASE = HEIGHT - 2;
 const BAR_SHARE = 0.56;
 const GRID = [0, 0.5, 1];
-
-type Unit = 'swipes' | 'minutes';
 
 interface Props {
   week: Week;
@@ -47,7 +44,7 @@ export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): R
         {GRID.map((share) => yOf(share * most)).map((y) => (
           <Line key={y} x2={width} y1={y} y2={y} stroke={colors.outline} strokeDasharray="4 4" />
         ))}
-        {days.map(({ date, mark, allowanceSwipes, [unit]: count }, index) => {
+        {days.map((day, index) => {
           const x = ((index + (1 - BAR_SHARE) / 2) * width) / 7;
           const bar = (testID: string, size: number, fill: string): ReactElement => (
             <Rect
@@ -58,11 +55,12 @@ export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): R
               rx={4}
             />
           );
-          if (mark === 'limitReached') return <G key={date}>{bar('day-bar', count, colors.red)}</G>;
+          const separate = separatePart(day, unit);
+          const color = day.mark === 'limitReached' ? colors.red : colors.emerald;
           return (
-            <G key={date}>
-              {allowanceSwipes > 0 && bar('allowance-bar', count, colors.emeraldDim)}
-              {bar('day-bar', count - allowanceSwipes, colors.emerald)}
+            <G key={day.date}>
+              {separate > 0 && bar('separate-bar', day[unit], colors.emeraldDim)}
+              {bar('day-bar', day[unit] - separate, color)}
             </G>
           );
         })}
@@ -95,12 +93,9 @@ function topOfScale(tallestBar: number, limits: (number | null)[]): number {
 
 function Figures({ day, unit }: { day: WeekDay; unit: Unit }): ReactElement {
   const color = day.mark === 'limitReached' ? colors.redText : colors.text;
-  const time = formatShortDuration(day.minutes);
-  const figure = unit === 'swipes' ? formatNumber(day.swipes) : time;
   return (
     <>
-      {!isCountUnknown(day) && <Caption color={color}>{figure}</Caption>}
-      {unit === 'swipes' && day.minutes > 0 && <Caption>{time}</Caption>}
+      {!isCountUnknown(day) && <Caption color={color}>{formatNumber(day[unit])}</Caption>}
       {day.mark && <DayMarkIcon mark={day.mark} />}
     </>
   );
@@ -116,11 +111,10 @@ function isCountUnknown({ swipes, minutes, mark }: WeekDay): boolean {
 }
 
 function describeDay(day: WeekDay, unit: Unit): string {
-  const { date, minutes, mark } = day;
+  const { date, mark } = day;
   const limit = limitOf(day, unit);
   const parts = [
     !isCountUnknown(day) && t(`units.${unit}`, { count: day[unit] }),
-    unit === 'swipes' && minutes > 0 && t('units.minutes', { count: minutes }),
     limit !== null && t('trends.limit', { limit }),
     mark && t(`trends.marks.${mark}`),
   ];

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
 
-import type { DayMark, WeekDay } from '../trends/week';
+import { separatePart, type DayMark, type Unit, type WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
 import { Icon } from '../ui/Icon';
 
@@ -12,18 +12,24 @@ const ICONS = {
   limitReached: { name: 'lock-closed', color: colors.redText },
   trackingOff: { name: 'pause-circle-outline', color: colors.textSoft },
   noRecord: { name: 'remove', color: colors.textSoft },
-  allowance: { name: 'square', color: colors.emeraldDim },
+  separate: { name: 'square', color: colors.emeraldDim },
 } as const;
 
-export function DayMarkIcon({ mark }: { mark: DayMark | 'allowance' }): ReactElement {
+export function DayMarkIcon({ mark }: { mark: DayMark | 'separate' }): ReactElement {
   return <Icon {...ICONS[mark]} size={14} />;
 }
 
 /** Explains only what this week's chart shows. Failed days have lines of their own. */
-export function DayMarkLegend({ days }: { days: WeekDay[] }): ReactElement | null {
+export function DayMarkLegend({
+  days,
+  unit,
+}: {
+  days: WeekDay[];
+  unit: Unit;
+}): ReactElement | null {
   const marks = days
     .filter((day) => day.mark !== 'limitReached')
-    .flatMap((day) => [day.mark, day.allowanceSwipes > 0 ? ('allowance' as const) : null])
+    .flatMap((day) => [day.mark, separatePart(day, unit) > 0 ? ('separate' as const) : null])
     .filter((mark) => mark !== null);
   if (marks.length === 0) return null;
   return (

@@ -5,9 +5,3 @@ export function formatDuration(minutes: number): string {
   const parts = { hours: Math.floor(minutes / 60), minutes: minutes % 60 };
   return t(minutes < 60 ? 'trends.minutes' : 'trends.hours', parts);
 }
-
-/** "48m" or "5.8h", to fit under a bar. */
-export function formatShortDuration(minutes: number): string {
-  const parts = { hours: Math.round(minutes / 6) / 10, minutes };
-  return t(minutes < 60 ? 'trends.minutesShort' : 'trends.hoursShort', parts);
-}

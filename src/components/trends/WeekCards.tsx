@@ -9,7 +9,7 @@ import { isTrackingOn } from '@/services/rules/protection';
 import { dayOn, type Records } from '@/services/rules/records';
 import { labelOf, type Settings } from '@/services/rules/settings';
 
-import { weekOf, type Week } from './week';
+import type { Unit, Week } from './week';
 import { AppDonut, type Slice } from '../charts/AppDonut';
 import { DailyBars } from '../charts/DailyBars';
 import { DayMarkLegend } from '../charts/DayMarks';
@@ -19,8 +19,13 @@ import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { EmptyState } from '../ui/EmptyState';
 
-export function WeekCards({ records, monday }: { records: Records; monday: string }): ReactElement {
-  const week = weekOf(records, monday);
+interface Props {
+  records: Records;
+  week: Week;
+  unit: Unit;
+}
+
+export function WeekCards({ records, week, unit }: Props): ReactElement {
   if (!isUsed(week.total)) {
     const body = t(whyEmpty(week, records));
     return (
@@ -29,7 +34,6 @@ export function WeekCards({ records, monday }: { records: Records; monday: strin
       </Card>
     );
   }
-  const unit = week.total.swipes > 0 ? 'swipes' : 'minutes';
   const failures = describeFailures(week, records);
   const time = formatDuration(wholeMinutes(week.total));
   return (
@@ -47,16 +51,14 @@ export function WeekCards({ records, monday }: { records: Records; monday: strin
       </Card>
       <Card title={t(`trends.daily.${unit}`)}>
         <DailyBars week={week} unit={unit} nextLimit={records.settings.limits[unit]} />
-        <DayMarkLegend days={week.days} />
+        <DayMarkLegend days={week.days} unit={unit} />
         {failures.length > 0 && (
           <AppText variant="small" color={colors.redText} centered>
             {failures.join('\n')}
           </AppText>
         )}
       </Card>
-      <Card title={t('trends.byApp')}>
-        <AppDonut slices={slicesOf(week, records.settings)} />
-      </Card>
+      <AppDonut slices={slicesOf(week, records.settings)} unit={unit} />
     </>
   );
 }

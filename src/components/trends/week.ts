@@ -13,14 +13,16 @@ import { sharedSwipes } from '@/services/rules/limitUsage';
 import { dayOn, type Records } from '@/services/rules/records';
 import { canStillFail, resultOf } from '@/services/rules/streak';
 
+export type Unit = 'swipes' | 'minutes';
+
 /** `noRecord` is a day before set-up, or one that was deleted. */
 export type DayMark = 'limitReached' | 'trackingOff' | 'noRecord';
 
 export interface WeekDay {
   date: string;
   swipes: number;
-  /** The part of `swipes` made in apps with their own allowance, which the limit doesn't count. */
-  allowanceSwipes: number;
+  /** The part of `swipes` made in apps with a separate limit, which the daily one doesn't count. */
+  separateSwipes: number;
   minutes: number;
   /** That day's shared swipe limit, where it is known. */
   limit: number | null;
@@ -56,6 +58,11 @@ export function weekOf(records: Records, monday: string): Week {
   };
 }
 
+/** The part of a day's bar that is drawn apart. A day that reached a limit is all red. */
+export function separatePart(day: WeekDay, unit: Unit): number {
+  return unit === 'swipes' && day.mark !== 'limitReached' ? day.separateSwipes : 0;
+}
+
 /** The Monday of the first week with anything to show. */
 export function firstMonday(otherDays: Records['otherDays'], today: string): string {
   let first = today;
@@ -72,7 +79,7 @@ function weekDayOf(day: Day, mark: DayMark | null): WeekDay {
   return {
     date: day.date,
     swipes: total.swipes,
-    allowanceSwipes: limits ? swipesInApps - sharedSwipes(day.usage, limits) : 0,
+    separateSwipes: limits ? swipesInApps - sharedSwipes(day.usage, limits) : 0,
     minutes: wholeMinutes(total),
     limit: limits?.swipes ?? null,
     minutesLimit: limits?.minutes ?? null,

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet, type AccessibilityProps } from 'react-native';
 
 import { colors, radius, space, TOUCH_TARGET } from '@/design/tokens';
 
@@ -16,7 +16,7 @@ const LOOKS = {
   quiet: { fill: 'transparent', text: colors.textSoft, height: TOUCH_TARGET },
 } as const;
 
-interface Props {
+interface Props extends AccessibilityProps {
   label: string;
   onPress: () => void;
   disabled?: boolean;
