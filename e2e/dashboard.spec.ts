@@ -134,6 +134,24 @@ test('at 320 px, two apps of one name break no package name on any screen', asyn
   await expect(user.wall).not.toContainText(TIKTOK);
 });
 
+test('an app carries no package name once its namesake is unpicked', async ({ user }) => {
+  await user.launch();
+  const packages = [TIKTOK, 'com.ss.android.ugc.trill'];
+  await user.setPhone({ apps: packages.map((packageName) => ({ packageName, label: 'TikTok' })) });
+  await user.grantBoth();
+  await user.row('trill').click();
+  await user.tap('Save');
+  await user.saveLimits({});
+  await togglePicked(user, 'trill', TIKTOK);
+  await user.openSetting('Limits');
+  await user.saveLimits({ TikTok: 10 });
+  await user.scrollFor(TIKTOK, 10);
+  await expect(line(user)).toHaveText('TikTok’s limit reached');
+  await user.tab('Trends');
+  await user.sees('Mon: TikTok’s limit reached');
+  await expect(user.app).not.toContainText(TIKTOK);
+});
+
 test('a separate limit is the only limit shown for its app, until it is cleared', async ({
   user,
 }) => {

@@ -92,7 +92,7 @@ test('"Swipe 25 times" stops at one app’s Wall, and the guide tells the apps a
 });
 
 test('the time that "Swipe 25 times" passes can reach a minutes limit', async ({ user }) => {
-  await user.setUp({ limits: { 'Daily minutes limit (optional)': 5 } });
+  await user.setUp({ limits: { 'Minutes limit (optional)': 5 } });
   await user.open('TikTok');
   await swipeMany(user);
   await swipeMany(user);

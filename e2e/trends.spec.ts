@@ -1,7 +1,6 @@
+import { MINUTES, setUpSeparate, SNAPCHAT_MINUTES, SWIPES } from './support/limits';
 import { expect, INSTAGRAM, test, TIKTOK } from './support/user';
 
-const SWIPES = 'Daily swipe limit';
-const MINUTES = 'Daily minutes limit (optional)';
 const RED = '#EF4444';
 const DAY = 86_400_000;
 
@@ -133,7 +132,11 @@ test('a day deleted behind the Wall has no history', async ({ user }) => {
 test('a separate limit is drawn apart, until it fails the day and the whole bar is red', async ({
   user,
 }) => {
-  await user.setUp({ apps: ['TikTok', 'Instagram'], limits: { [SWIPES]: 10, TikTok: 50 } });
+  await setUpSeparate(user, {
+    apps: ['TikTok', 'Instagram'],
+    separate: { TikTok: 50 },
+    limits: { [SWIPES]: 10 },
+  });
   await user.scrollFor(TIKTOK, 15);
   await user.scrollFor(INSTAGRAM, 5);
   await user.tab('Trends');
@@ -156,7 +159,7 @@ test('a separate limit is drawn apart, until it fails the day and the whole bar 
 });
 
 test('a week of minutes alone leads with them, on one line', async ({ user, page }) => {
-  await user.setUp({ apps: ['Snapchat'], limits: { [MINUTES]: 116 } });
+  await user.setUp({ apps: ['Snapchat'], limits: { [MINUTES]: 116, [SNAPCHAT_MINUTES]: '' } });
   for (let day = 0; day < 3; day++) {
     await user.open('Snapchat');
     await user.wait(116 * 60_000);
@@ -185,7 +188,7 @@ test('at 320 px the figures keep apart, the legend is one row, and no date break
 }) => {
   await user.launch();
   await user.wait(302 * DAY);
-  await user.setUp({ apps: ['TikTok', 'Instagram'], limits: { TikTok: 2000 } });
+  await setUpSeparate(user, { apps: ['TikTok', 'Instagram'], separate: { TikTok: 2000 } });
   for (let day = 0; day < 3; day++) {
     await user.scrollFor(TIKTOK, 1400);
     await user.skipToTomorrow();

@@ -1,4 +1,5 @@
 import { overwriteDatabase } from './database';
+import { MINUTES, setUpSeparate, SNAPCHAT_MINUTES } from './limits';
 import { expect, INSTAGRAM, TIKTOK } from './user';
 
 /** Each tour walks through states of the app, and calls `stop` with the name of each. */
@@ -94,7 +95,7 @@ export const TOURS = {
   async week(user, stop) {
     await user.setUp({
       apps: ['TikTok', 'Instagram'],
-      limits: { 'Daily minutes limit (optional)': 45 },
+      limits: { [MINUTES]: 45 },
     });
     await stop('dashboard-new');
     await user.tab('Trends');
@@ -131,21 +132,25 @@ export const TOURS = {
 
   async reminder(user, stop) {
     await user.setUp();
+    await user.wait(6 * 86_400_000);
     // With real time standing still, the card stays for as long as it is looked at.
     await user.page.clock.setFixedTime(await user.page.evaluate(() => Date.now()));
-    await user.scrollFor(TIKTOK, 112);
+    await user.scrollFor(TIKTOK, 145);
     await user.open('TikTok');
     await user.swipe(1);
-    await expect(user.phone.getByRole('status')).toHaveText('37 swipes left');
+    await expect(user.phone.getByRole('status')).toHaveText(
+      '4 swipes leftStop now to keep your 6-day streak',
+    );
     await stop('reminder');
   },
 
   async mixedWeek(user, stop) {
     await user.launch();
     await user.skipToTomorrow();
-    await user.setUp({
+    await setUpSeparate(user, {
       apps: ['TikTok', 'Instagram', 'YouTube', 'Snapchat'],
-      limits: { TikTok: 40, YouTube: 400, 'Daily minutes limit (optional)': '' },
+      separate: { YouTube: 400 },
+      limits: { TikTok: 40, [SNAPCHAT_MINUTES]: '' },
     });
     await user.scrollFor(INSTAGRAM, 90);
     await user.scrollFor('com.google.android.youtube', 110);
@@ -167,7 +172,7 @@ export const TOURS = {
     await stop('limits-own');
     await user.saveLimits({ YouTube: 500 });
     await stop('dashboard-spotlight');
-    await user.text('Own allowance').scrollIntoViewIfNeeded();
+    await user.text('Separate limit').scrollIntoViewIfNeeded();
     await stop('dashboard-apps');
     await user.tab('Trends');
     await stop('trends-marks');
@@ -185,7 +190,7 @@ export const TOURS = {
     await user.field('Instagram').fill('60');
     await stop('limits-block-now');
     await user.saveLimits({});
-    await user.text('Own limit of 60 from tomorrow').scrollIntoViewIfNeeded();
+    await user.text('Own limit of 60 swipes from tomorrow').scrollIntoViewIfNeeded();
     await stop('dashboard-blocked');
     await user.setDiskBroken(true);
     await user.scrollFor(TIKTOK, 1);

@@ -4,11 +4,11 @@ import { StyleSheet, View } from 'react-native';
 import { colors, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
-import { wholeMinutes, type Usage } from '@/services/rules/day';
+import { appsOf, wholeMinutes, type Usage } from '@/services/rules/day';
 import { ownLimitOf, type OwnLimit } from '@/services/rules/limits';
 import { isReached, limitUsage } from '@/services/rules/limitUsage';
 import { wallHolds } from '@/services/rules/protection';
-import { labelOf, type Settings } from '@/services/rules/settings';
+import { appNamer, type Settings } from '@/services/rules/settings';
 import type { Snapshot } from '@/services/rules/snapshot';
 import { waitingChanges } from '@/services/rules/terms';
 import { useIsInstalled } from '@/stores/installedApps';
@@ -27,7 +27,7 @@ type Status = 'blocked' | 'notBlocked' | 'notInstalled' | 'unlimited' | 'unpickW
 export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot }): ReactElement {
   const { packageName, label } = app;
   const { today, settings } = snapshot;
-  const uniqueLabel = labelOf(settings, packageName);
+  const uniqueLabel = appNamer(settings, appsOf(today))(packageName);
   const status = statusOf(app, useIsInstalled(packageName), snapshot);
   const statusColor = app.isBlocked ? colors.redText : colors.orange;
   // "0/100" under "Blocked until tomorrow" would say that something is left.

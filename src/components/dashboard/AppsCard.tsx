@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
-import { countedUsage, hasWall, isUsed, NO_USAGE, sumUsage, type Day } from '@/services/rules/day';
+import { appsOf, countedUsage, hasWall, NO_USAGE, sumUsage, type Day } from '@/services/rules/day';
 import type { Snapshot } from '@/services/rules/snapshot';
 
 import { AppUsageRow } from './AppUsageRow';
@@ -14,15 +14,16 @@ import { Card } from '../ui/Card';
 export function AppsCard({ snapshot }: { snapshot: Snapshot }): ReactElement | null {
   const { today, otherDays, settings } = snapshot;
   const usage = countedUsage(today);
+  // An app that was unpicked today keeps its row, so that the rows add up to the top card.
+  const shown = appsOf(today);
   const apps = settings.apps
+    .filter((app) => shown.includes(app.packageName))
     .map((app) => ({
       ...app,
       ...(usage.get(app.packageName) ?? NO_USAGE),
       isLimited: today.terms.apps.includes(app.packageName),
       isBlocked: today.blocks.apps.has(app.packageName),
     }))
-    // An app that was unpicked today keeps its row, so that the rows add up to the top card.
-    .filter((app) => app.isLimited || app.isBlocked || isUsed(app))
     .sort((a, b) => Number(b.isBlocked) - Number(a.isBlocked) || b.foregroundMs - a.foregroundMs);
   const hasCountableApp = !useLimitedApps().every(needsMinutesLimit);
   const canTry = useProtectionGap() === null && hasCountableApp;

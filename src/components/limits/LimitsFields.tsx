@@ -5,7 +5,7 @@ import { space } from '@/design/tokens';
 import { inSentence, t } from '@/i18n';
 import { needsMinutesLimit } from '@/services/apps/knownApps';
 import { ownLimitOf, type Limits } from '@/services/rules/limits';
-import { labelOf, pickedPackages } from '@/services/rules/settings';
+import { appNamer, pickedPackages } from '@/services/rules/settings';
 import { useSnapshotValue } from '@/stores/tracking';
 
 import { LimitField } from './LimitField';
@@ -28,6 +28,7 @@ interface Props {
 export function LimitsFields({ draft, typed, errors, refusals, ...props }: Props): ReactElement {
   const settings = useSnapshotValue((snapshot) => snapshot.settings);
   const picked = pickedPackages(settings);
+  const nameApp = appNamer(settings, picked);
   const timedApps = picked.filter(needsMinutesLimit);
 
   const scroll = useRef<ScrollView>(null);
@@ -59,11 +60,11 @@ export function LimitsFields({ draft, typed, errors, refusals, ...props }: Props
     />
   );
   const ownMinutes = (app: string): ReactElement => {
-    const label = t('limits.ownMinutes', { app: inSentence(labelOf(settings, app)) });
+    const label = t('limits.ownMinutes', { app: inSentence(nameApp(app)) });
     return input(`minutes:${app}`, label, t('limits.spotlight'));
   };
   const ownSwipes = (app: string): ReactElement => {
-    const label = labelOf(settings, app);
+    const label = nameApp(app);
     const on = draft.separate[app] === true;
     return (
       <View key={app}>

@@ -1,8 +1,8 @@
 import { inSentence, t, type CopyKey } from '@/i18n';
-import { emptyDay } from '@/services/rules/day';
+import { appsOf, emptyDay } from '@/services/rules/day';
 import { ownLimitOf, type Limits, type OwnLimit } from '@/services/rules/limits';
 import type { Records } from '@/services/rules/records';
-import { labelOf, type Settings } from '@/services/rules/settings';
+import { appNamer, type Settings } from '@/services/rules/settings';
 import { termsOf, waitingChanges } from '@/services/rules/terms';
 import { leftIn } from '@/services/rules/whatIsLeft';
 
@@ -16,13 +16,13 @@ export function describeLimits({ swipes, minutes }: Partial<OwnLimit>): string {
 }
 
 /** "From tomorrow: 200 swipes, no minutes limit", or nothing if no change waits. */
-export function describeTomorrow({ today, settings }: Records): string {
-  const { swipes, minutes, own, unpicked } = waitingChanges(today.terms, settings);
+export function describeTomorrow(records: Records): string {
+  const { swipes, minutes, own, unpicked } = waitingChanges(records.today.terms, records.settings);
   const changes = [
     describeLimits({ swipes, minutes }),
     minutes === null && t('settings.noMinutes'),
     own.size > 0 && t('settings.ownChanges'),
-    aboutApps('settings.unpicked', settings, unpicked),
+    aboutApps('settings.unpicked', records, unpicked),
   ].filter(Boolean);
   return changes.length > 0 ? t('settings.tomorrow', { changes: changes.join(', ') }) : '';
 }
@@ -34,6 +34,7 @@ export function compareWithTomorrow(records: Records): string {
   const { settings } = records;
   const today = records.today.terms.limits;
   const { apps, limits: saved } = termsOf(settings);
+  const nameApp = appNamer(settings, apps);
   const compare = (name: string, now: Amount, next: Amount): string => {
     const none = t('summary.none');
     return now === next ? '' : t('summary.waits', { name, now: now || none, next: next || none });
@@ -45,13 +46,13 @@ export function compareWithTomorrow(records: Records): string {
     compare(t('limitNames.minutes'), today.minutes, saved.minutes),
     ...apps.map((app) =>
       compare(
-        t('limitNames.own', { app: inSentence(labelOf(settings, app)) }),
+        t('limitNames.own', { app: inSentence(nameApp(app)) }),
         describeLimits(ownLimitOf(today, app)),
         describeLimits(ownLimitOf(saved, app)),
       ),
     ),
-    aboutApps('summary.separates', settings, separateOnlyIn(saved, today)),
-    aboutApps('summary.rejoins', settings, separateOnlyIn(today, saved)),
+    aboutApps('summary.separates', records, separateOnlyIn(saved, today)),
+    aboutApps('summary.rejoins', records, separateOnlyIn(today, saved)),
   ].filter(Boolean);
   if (sentences.length === 0) return '';
   const changes = sentences.length > 2 ? [`${describeTomorrow(records)}.`] : sentences;
@@ -68,11 +69,12 @@ function describeDailyTotal(settings: Settings): string {
 /** Copy that names the apps, or nothing if there are none. */
 export function aboutApps(
   key: CopyKey,
-  settings: Settings,
+  { settings, today }: Records,
   apps: readonly string[],
   values?: Record<string, string>,
 ): string {
-  const names = apps.map((app) => inSentence(labelOf(settings, app)));
+  const nameApp = appNamer(settings, appsOf(today));
+  const names = apps.map((app) => inSentence(nameApp(app)));
   return names.length > 0 ? t(key, { ...values, apps: listOf(names) }) : '';
 }
 

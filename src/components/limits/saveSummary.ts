@@ -6,11 +6,12 @@ import { areSameLimits, ownLimitOf, type Limits } from '@/services/rules/limits'
 import { limitUsage, UNITS } from '@/services/rules/limitUsage';
 import type { Records } from '@/services/rules/records';
 import { saveApps, saveLimits } from '@/services/rules/saving';
+import { appNamer } from '@/services/rules/settings';
 import { streakSetback } from '@/services/rules/streakSetback';
 import { applyLimits, applyPickedApps, waitingChanges } from '@/services/rules/terms';
 import { describeLeft, leftIn, type Left } from '@/services/rules/whatIsLeft';
 
-import { nameOf } from './describeFailure';
+import { limitName } from './describeFailure';
 import { aboutApps, compareWithTomorrow, listOf } from './describeLimits';
 
 /** What a save would do, found by running the real rules on a copy. Any line may be empty. */
@@ -40,8 +41,8 @@ export function summarizeApps(before: Records, picked: readonly LaunchableApp[])
   const { unpicked } = waitingChanges(after.today.terms, after.settings);
   return {
     ...lossesOf(before, after),
-    today: aboutApps('summary.stuck', after.settings, stuck),
-    tomorrow: aboutApps('summary.leaving', after.settings, unpicked),
+    today: aboutApps('summary.stuck', after, stuck),
+    tomorrow: aboutApps('summary.leaving', after, unpicked),
     isFinal: stuck.length > 0,
   };
 }
@@ -72,7 +73,7 @@ function lossesOf(before: Records, after: Records): Losses {
   // The swipes of an app unpicked since can reach a limit that has no app left to block.
   const reached = failingLimit(after.today);
   if (reached && blocked.length === 0 && !before.today.blocks.overLimit) {
-    const name = nameOf(reached, after.settings);
+    const name = limitName(reached, appNamer(after.settings, reached.apps));
     sentences.push(t('summary.fails', { name, limit: reached.limit }));
   }
   if (endsStreak) sentences.unshift(t('summary.endsStreak', { days: before.streak.current }));
@@ -80,8 +81,8 @@ function lossesOf(before: Records, after: Records): Losses {
 }
 
 /** One sentence for each kind of limit. */
-function describeBlocks({ today, settings }: Records, blocked: readonly string[]): string[] {
-  const use = limitUsage(today);
+function describeBlocks(after: Records, blocked: readonly string[]): string[] {
+  const use = limitUsage(after.today);
   const causes = blocked.flatMap((app) => {
     const cause = blockingLimit(use, app);
     return cause ? { ...cause, app } : [];
@@ -91,12 +92,13 @@ function describeBlocks({ today, settings }: Records, blocked: readonly string[]
     const apps = ofKind.map(({ app }) => app);
     const limit = listOf([...new Set(ofKind.map((cause) => formatNumber(cause.limit)))]);
     const name = t(kind === 'own' ? 'limitNames.anyOwn' : `limitNames.${kind}`);
-    return aboutApps('summary.blocks', settings, apps, { name, limit });
+    return aboutApps('summary.blocks', after, apps, { name, limit });
   });
 }
 
 /** What is left in all apps together, then in those that the save stops sooner. Empty if unchanged. */
-function describeLeftToday(before: Records, { today, settings }: Records): string {
+function describeLeftToday(before: Records, after: Records): string {
+  const { today } = after;
   const unblocked = today.terms.apps.filter((app) => !today.blocks.apps.has(app));
   const changes = unblocked
     .map((app) => ({ app, had: leftIn(before.today, [app]), has: leftIn(today, [app]) }))
@@ -112,7 +114,7 @@ function describeLeftToday(before: Records, { today, settings }: Records): strin
     if (stopsSooner) appsByLeft.set(left, [...(appsByLeft.get(left) ?? []), app]);
   }
   const inApps = [...appsByLeft].map(([left, apps]) =>
-    aboutApps('left.inApps', settings, apps, { left }),
+    aboutApps('left.inApps', after, apps, { left }),
   );
   return `${[t('left.today', { left: total }), ...inApps].join('. ')}.`;
 }

@@ -7,7 +7,7 @@ import { mondayOf } from '@/native/localTime';
 import { isUsed, wholeMinutes } from '@/services/rules/day';
 import { isTrackingOn } from '@/services/rules/protection';
 import { dayOn, type Records } from '@/services/rules/records';
-import { labelOf, type Settings } from '@/services/rules/settings';
+import { appNamer, type AppNamer, type Settings } from '@/services/rules/settings';
 
 import type { Unit, Week } from './week';
 import { AppDonut, type Slice } from '../charts/AppDonut';
@@ -34,7 +34,11 @@ export function WeekCards({ records, week, unit }: Props): ReactElement {
       </Card>
     );
   }
-  const failures = describeFailures(week, records);
+  const nameApp = appNamer(
+    records.settings,
+    week.apps.map((app) => app.packageName),
+  );
+  const failures = describeFailures(week, records, nameApp);
   const time = formatDuration(wholeMinutes(week.total));
   return (
     <>
@@ -58,7 +62,7 @@ export function WeekCards({ records, week, unit }: Props): ReactElement {
           </AppText>
         )}
       </Card>
-      <AppDonut slices={slicesOf(week, records.settings)} unit={unit} />
+      <AppDonut slices={slicesOf(week, records.settings, nameApp)} unit={unit} />
     </>
   );
 }
@@ -69,20 +73,20 @@ function whyEmpty({ monday, days }: Week, records: Records): CopyKey {
 }
 
 /** One line for each limit that failed a day, such as "Mon, Thu: Minutes limit reached". */
-function describeFailures({ days }: Week, records: Records): string[] {
+function describeFailures({ days }: Week, records: Records, nameApp: AppNamer): string[] {
   const weekdaysByReason = new Map<string, string[]>();
   for (const { date } of days.filter((day) => day.mark === 'limitReached')) {
-    const reason = describeFailure(dayOn(records, date), records.settings);
+    const reason = describeFailure(dayOn(records, date), nameApp);
     const weekday = formatDate(date, 'weekdayShort');
     weekdaysByReason.set(reason, [...(weekdaysByReason.get(reason) ?? []), weekday]);
   }
   return [...weekdaysByReason].map(([reason, names]) => `${names.join(', ')}: ${reason}`);
 }
 
-function slicesOf({ apps, expired }: Week, settings: Settings): Slice[] {
+function slicesOf({ apps, expired }: Week, settings: Settings, nameApp: AppNamer): Slice[] {
   const slices = apps.map(({ packageName, ...usage }) => ({
     ...usage,
-    name: labelOf(settings, packageName),
+    name: nameApp(packageName),
     // The order in which apps were first picked never changes, so neither does an app's colour.
     color: appColor(settings.apps.findIndex((app) => app.packageName === packageName)),
   }));

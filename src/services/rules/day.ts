@@ -117,6 +117,12 @@ export function isUsed(usage: Usage): boolean {
   return usage.swipes > 0 || wholeMinutes(usage) > 0;
 }
 
+/** The apps that the day limits or blocks, and those that were used before they were unpicked. */
+export function appsOf(today: Today): string[] {
+  const used = [...countedUsage(today)].filter(([, usage]) => isUsed(usage)).map(([app]) => app);
+  return [...new Set([...today.terms.apps, ...today.blocks.apps.keys(), ...used])];
+}
+
 export function hasWall(day: Day): boolean {
   return day.blocks.apps.size > 0;
 }

@@ -30,14 +30,16 @@ export function newlyPickedPackages({ apps, limitsSavedAt }: Settings): string[]
     .map((app) => app.packageName);
 }
 
-const namesakeCache = new WeakMap<Settings['apps'], ReadonlySet<string>>();
-
-/** With the package beside it where two apps share a name. */
 export function labelOf({ apps }: Settings, packageName: string): string {
-  const namesakes = namesakeCache.get(apps) ?? namesakesAmong(apps);
-  namesakeCache.set(apps, namesakes);
-  const label = apps.find((app) => app.packageName === packageName)?.label ?? packageName;
-  return namesakes.has(packageName) ? `${label} (${packageName})` : label;
+  return apps.find((app) => app.packageName === packageName)?.label ?? packageName;
+}
+
+export type AppNamer = (packageName: string) => string;
+
+/** Names apps that are shown together. Two with the same name get their packages beside it. */
+export function appNamer(settings: Settings, shown: readonly string[]): AppNamer {
+  const namesakes = namesakesAmong(settings.apps.filter((app) => shown.includes(app.packageName)));
+  return (app) => labelOf(settings, app) + (namesakes.has(app) ? ` (${app})` : '');
 }
 
 export function withApps(

@@ -8,6 +8,7 @@ import { addBlocks, blockingLimit, enforceLimits } from '../rules/blocks';
 import { countedUsage, hasWall, sumUsage, wholeMinutes, type Blocks } from '../rules/day';
 import { limitUsage, type LimitUsage } from '../rules/limitUsage';
 import type { Records } from '../rules/records';
+import { labelOf } from '../rules/settings';
 
 export function wallOrderFor(records: Records): WallOrder | null {
   const { today } = records;
@@ -36,10 +37,8 @@ export function wallOrderFor(records: Records): WallOrder | null {
 function reasonFor(packageName: string, use: LimitUsage, { settings, today }: Records): string {
   const cause = blockingLimit(use, packageName);
   if (!cause) return today.blocks.overLimit ? '' : t('wall.reason.earlier');
-  // The Wall lies over this very app, so a namesake needs no package name to tell it apart.
-  const label = settings.apps.find((app) => app.packageName === packageName)?.label;
   return t('wall.reason.limit', {
-    name: t(`limitNames.${cause.kind}`, { app: inSentence(label ?? packageName) }),
+    name: t(`limitNames.${cause.kind}`, { app: inSentence(labelOf(settings, packageName)) }),
     amount: t(`units.${cause.unit}`, { count: cause.limit }),
   });
 }
