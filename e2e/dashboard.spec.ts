@@ -114,7 +114,8 @@ test('at 320 px, two apps of one name break no package name on any screen', asyn
   await user.row('trill').click();
   await user.tap('Save');
   await user.saveLimits({ [SWIPES]: 10 });
-  await user.scrollFor(TIKTOK, 10);
+  await user.scrollFor('com.ss.android.ugc.trill', 1);
+  await user.scrollFor(TIKTOK, 9);
   await page.setViewportSize({ width: 320, height: 640 });
   const linesOfPackage = (element) => {
     const range = new Range();

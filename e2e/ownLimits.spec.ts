@@ -78,7 +78,7 @@ for (const viewport of [
       await user.sees('400 swipes on top of the daily 150');
       expect((await new AxeBuilder({ page }).include('main').analyze()).violations).toEqual([]);
       await user.saveLimits({});
-      await page.reload();
+      await user.launch();
       await user.openSetting('Limits');
       await expect(separateSwitch(user, 'TikTok')).toBeChecked();
       await separateSwitch(user, 'TikTok').click();
