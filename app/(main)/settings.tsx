@@ -6,7 +6,7 @@ import { describeLimits, describeTomorrow } from '@/components/limits/describeLi
 import { DeleteHistoryGroup } from '@/components/settings/DeleteHistoryGroup';
 import { MenuGroup, MenuRow } from '@/components/settings/MenuGroup';
 import { PermissionsGroup } from '@/components/settings/PermissionsGroup';
-import { AppText } from '@/components/ui/AppText';
+import { AppText, Note, PageTitle } from '@/components/ui/AppText';
 import { Card } from '@/components/ui/Card';
 import { Page, PageScroll } from '@/components/ui/Page';
 import { colors } from '@/design/tokens';
@@ -19,9 +19,7 @@ export default function Settings(): ReactElement {
   return (
     <Page>
       <PageScroll>
-        <AppText headingLevel={1} variant="title" centered>
-          {t('tabs.settings')}
-        </AppText>
+        <PageTitle>{t('tabs.settings')}</PageTitle>
         <MenuGroup title={t('settings.tracking')}>
           <MenuRow
             icon="apps-outline"
@@ -42,9 +40,7 @@ export default function Settings(): ReactElement {
         <Card title={t('settings.privacyTitle')}>
           <AppText color={colors.textSoft}>{t('settings.privacyReads')}</AppText>
           <AppText color={colors.textSoft}>{t('settings.privacyKeeps')}</AppText>
-          <AppText variant="small" color={colors.textSoft}>
-            {t('settings.version', { version: Constants.expoConfig?.version ?? '' })}
-          </AppText>
+          <Note>{t('settings.version', { version: Constants.expoConfig?.version ?? '' })}</Note>
         </Card>
       </PageScroll>
     </Page>

@@ -5,7 +5,7 @@ import { UnitControl } from '@/components/trends/UnitControl';
 import { firstMonday, weekOf, type Unit } from '@/components/trends/week';
 import { WeekCards } from '@/components/trends/WeekCards';
 import { WeekStepper } from '@/components/trends/WeekStepper';
-import { AppText } from '@/components/ui/AppText';
+import { PageTitle } from '@/components/ui/AppText';
 import { Page, PageScroll } from '@/components/ui/Page';
 import { t } from '@/i18n';
 import { addDays, mondayOf } from '@/native/localTime';
@@ -27,9 +27,7 @@ export default function Trends(): ReactElement {
   return (
     <Page>
       <PageScroll>
-        <AppText headingLevel={1} variant="title" centered>
-          {t('tabs.trends')}
-        </AppText>
+        <PageTitle>{t('tabs.trends')}</PageTitle>
         <UnitControl selected={unit} onSelect={setChosenUnit} />
         <WeekStepper
           monday={monday}

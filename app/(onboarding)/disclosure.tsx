@@ -6,7 +6,7 @@ import { goToDashboard, useContinue, useStoreAndContinue } from '@/components/se
 import { PermissionContent } from '@/components/setup/PermissionContent';
 import { StepFrame } from '@/components/setup/StepFrame';
 import { usePermissionTrip } from '@/components/setup/usePermissionTrip';
-import { AppText } from '@/components/ui/AppText';
+import { AppText, Note, PageTitle } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
 import { Icon } from '@/components/ui/Icon';
@@ -52,9 +52,7 @@ export default function Disclosure(): ReactElement {
       <PermissionContent step="disclosure" isStillOff={isStillOff}>
         <BrainBadge />
         <View style={styles.promise}>
-          <AppText headingLevel={1} variant="title" centered>
-            {t('disclosure.title')}
-          </AppText>
+          <PageTitle>{t('disclosure.title')}</PageTitle>
           <AppText color={colors.textSoft} centered>
             {t('disclosure.lead')}
           </AppText>
@@ -72,9 +70,7 @@ export default function Disclosure(): ReactElement {
             </View>
           ))}
         </Card>
-        <AppText variant="small" color={colors.textSoft} centered>
-          {t('disclosure.warning')}
-        </AppText>
+        <Note centered>{t('disclosure.warning')}</Note>
       </PermissionContent>
     </StepFrame>
   );

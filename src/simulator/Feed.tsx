@@ -2,7 +2,7 @@ import { LinearGradient } from 'expo-linear-gradient';
 import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { AppText } from '@/components/ui/AppText';
+import { AppText, Note } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { Icon } from '@/components/ui/Icon';
 import { layout } from '@/components/ui/layout';
@@ -66,9 +66,7 @@ export function Feed({ packageName }: { packageName: string }): ReactElement {
         {/* Clear of where the Wall's button appears, so that one tap too many doesn't press it. */}
         <Button look="secondary" label="Swipe up" onPress={swipe} />
         <Button look="secondary" label={`Swipe ${MANY_SWIPES} times`} onPress={swipeMany} />
-        <AppText variant="small" color={colors.textSoft} centered>
-          Drag, scroll or tap. Swipes under 0.4 s apart count once.
-        </AppText>
+        <Note centered>Drag, scroll or tap. Swipes under 0.4 s apart count once.</Note>
         <Button look="quiet" label="Home" onPress={phone.goHome} />
       </View>
     </>

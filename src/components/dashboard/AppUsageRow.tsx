@@ -17,7 +17,7 @@ import { Meter } from './Meter';
 import { isUnlimited } from './protection';
 import { describeLimits } from '../limits/describeLimits';
 import { AppIcon } from '../ui/AppIcon';
-import { AppText } from '../ui/AppText';
+import { AppText, Note } from '../ui/AppText';
 import { Icon } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
@@ -57,10 +57,6 @@ export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot })
       {waiting && <Note color={colors.orange}>{waiting}</Note>}
     </View>
   );
-}
-
-function Note(props: { color?: string; children: string }): ReactElement {
-  return <AppText variant="small" color={colors.textSoft} {...props} />;
 }
 
 function statusOf(app: App, isInstalled: boolean, snapshot: Snapshot): Status | null {

@@ -7,7 +7,7 @@ import { bandOf, healthOf } from '@/services/rules/health';
 import { useSnapshotValue } from '@/stores/tracking';
 
 import { useProtectionGap } from './protection';
-import { AppText } from '../ui/AppText';
+import { AppText, Note } from '../ui/AppText';
 import { Icon, type IconName } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
@@ -49,11 +49,7 @@ export function Meter({ name, used, limit, waiting, icon }: Props): ReactElement
           <View testID="meter-bar" style={[styles.bar, { backgroundColor, width }]} />
         </View>
       )}
-      {waiting && (
-        <AppText variant="small" color={colors.orange}>
-          {waiting}
-        </AppText>
-      )}
+      {waiting && <Note color={colors.orange}>{waiting}</Note>}
     </View>
   );
 }

@@ -6,7 +6,7 @@ import { t } from '@/i18n';
 import type { Snapshot } from '@/services/rules/snapshot';
 import { streakSetback } from '@/services/rules/streakSetback';
 
-import { AppText } from '../ui/AppText';
+import { AppText, Note } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { Icon, type IconName } from '../ui/Icon';
 import { layout } from '../ui/layout';
@@ -26,13 +26,9 @@ export function StreakCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
         <StreakLength icon="trophy" name={t('dashboard.best')} days={best} isLit={best > 0} />
       </View>
       {setback && (
-        <AppText
-          variant="small"
-          color={setback === 'ended' ? colors.redText : colors.textSoft}
-          centered
-        >
+        <Note color={setback === 'ended' ? colors.redText : colors.textSoft} centered>
           {t(`dashboard.setbacks.${setback}`)}
-        </AppText>
+        </Note>
       )}
     </Card>
   );
@@ -57,9 +53,7 @@ function StreakLength({ icon, name, days, isLit }: Props): ReactElement {
       <Icon name={icon} color={isLit ? colors.orange : colors.control} size={24} />
       <View>
         <AppText variant="heading">{length}</AppText>
-        <AppText variant="small" color={colors.textSoft}>
-          {name}
-        </AppText>
+        <Note>{name}</Note>
       </View>
     </View>
   );

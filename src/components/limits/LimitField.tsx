@@ -7,7 +7,7 @@ import { t } from '@/i18n';
 import type { InputError } from './limitInput';
 import { packageOf, rangeOf, type Field } from './limitsDraft';
 import { AppIcon } from '../ui/AppIcon';
-import { AppText } from '../ui/AppText';
+import { AppText, Note } from '../ui/AppText';
 import { layout } from '../ui/layout';
 
 interface Props {
@@ -50,13 +50,9 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
       </View>
       <View aria-live="polite">
         {note !== undefined && (
-          <AppText
-            variant="small"
-            color={error ? colors.redText : colors.textSoft}
-            style={styles.note}
-          >
+          <Note color={error ? colors.redText : colors.textSoft} style={styles.note}>
             {note}
-          </AppText>
+          </Note>
         )}
       </View>
     </View>

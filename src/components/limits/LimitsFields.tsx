@@ -11,9 +11,9 @@ import { useSnapshotValue } from '@/stores/tracking';
 import { LimitField } from './LimitField';
 import type { Field, FieldErrors, LimitsDraft } from './limitsDraft';
 import { SeparateSwitch } from './SeparateSwitch';
+import { SectionLabel } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { PageScroll } from '../ui/Page';
-import { SectionLabel } from '../ui/SectionLabel';
 
 interface Props {
   draft: LimitsDraft;

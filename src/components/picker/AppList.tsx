@@ -2,7 +2,7 @@ import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { FlatList, StyleSheet, View, type ListRenderItem } from 'react-native';
 import { useStore } from 'zustand';
 
-import { colors, space } from '@/design/tokens';
+import { space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { searchApps, type ListedApp } from '@/services/apps/appList';
 import type { PickerStore } from '@/stores/pickerDraft';
@@ -10,8 +10,7 @@ import type { PickerStore } from '@/stores/pickerDraft';
 import { EmptyList } from './EmptyList';
 import { PickerRow } from './PickerRow';
 import { SearchBox } from './SearchBox';
-import { AppText } from '../ui/AppText';
-import { SectionLabel } from '../ui/SectionLabel';
+import { Note, SectionLabel } from '../ui/AppText';
 
 /** A heading, or an app. */
 type Item = string | ListedApp;
@@ -64,11 +63,7 @@ export function AppList({ draft }: { draft: PickerStore }): ReactElement {
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
         ListHeaderComponent={
-          isSearching ? null : (
-            <AppText variant="small" color={colors.textSoft} style={styles.heading}>
-              {t('picker.scope')}
-            </AppText>
-          )
+          isSearching ? null : <Note style={styles.heading}>{t('picker.scope')}</Note>
         }
         ListEmptyComponent={<EmptyList query={query} />}
       />

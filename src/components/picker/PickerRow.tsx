@@ -9,7 +9,7 @@ import { knownApp, needsMinutesLimit } from '@/services/apps/knownApps';
 import type { PickerStore } from '@/stores/pickerDraft';
 
 import { AppIcon } from '../ui/AppIcon';
-import { AppText } from '../ui/AppText';
+import { AppText, Note } from '../ui/AppText';
 import { layout } from '../ui/layout';
 import { Toggle } from '../ui/Toggle';
 
@@ -47,13 +47,9 @@ export const PickerRow = memo(function PickerRow({ app, draft }: Props): ReactEl
       <View style={layout.fill}>
         <AppText variant="strong">{label}</AppText>
         {notes.map((note) => (
-          <AppText
-            key={note}
-            variant="small"
-            color={isPicked ? colors.textOnTint : colors.textSoft}
-          >
+          <Note key={note} color={isPicked ? colors.textOnTint : colors.textSoft}>
             {note}
-          </AppText>
+          </Note>
         ))}
       </View>
       <Toggle on={isPicked} />

@@ -3,10 +3,9 @@ import { Pressable, StyleSheet, View } from 'react-native';
 
 import { colors, space } from '@/design/tokens';
 
-import { AppText } from '../ui/AppText';
+import { AppText, SectionLabel } from '../ui/AppText';
 import { Icon, IconTile, type IconName } from '../ui/Icon';
 import { layout } from '../ui/layout';
-import { SectionLabel } from '../ui/SectionLabel';
 
 export function MenuGroup({ title, children }: PropsWithChildren<{ title: string }>): ReactElement {
   return (

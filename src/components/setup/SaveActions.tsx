@@ -9,7 +9,7 @@ import { tracker, useTracking } from '@/stores/tracking';
 import { LeaveGuard } from './LeaveGuard';
 import { useIsCramped } from './StepFrame';
 import type { SaveSummary } from '../limits/saveSummary';
-import { AppText } from '../ui/AppText';
+import { Note } from '../ui/AppText';
 import { Button } from '../ui/Button';
 import { ConfirmDialog } from '../ui/ConfirmDialog';
 import { Icon, type IconName } from '../ui/Icon';
@@ -103,15 +103,14 @@ function Line({ icon, color, text, isAlert }: LineProps): ReactElement | null {
   return (
     <View style={styles.line}>
       <Icon name={icon} color={color} size={16} />
-      <AppText
+      <Note
         role={isAlert ? 'alert' : 'status'}
         aria-live="polite"
-        variant="small"
         color={color}
         style={layout.fill}
       >
         {text}
-      </AppText>
+      </Note>
     </View>
   );
 }

@@ -9,7 +9,7 @@ import { tracker, useTracking } from '@/stores/tracking';
 
 import { StorageBanner } from './StorageBanner';
 import { useOnReturn } from './useOnReturn';
-import { AppText } from '../ui/AppText';
+import { PageTitle } from '../ui/AppText';
 import { layout } from '../ui/layout';
 import { Page, PageScroll } from '../ui/Page';
 
@@ -31,9 +31,7 @@ export function DataGate({ children }: PropsWithChildren): ReactNode {
     <Page>
       {problem ? (
         <PageScroll>
-          <AppText headingLevel={1} variant="title" centered>
-            {t('appName')}
-          </AppText>
+          <PageTitle>{t('appName')}</PageTitle>
           <StorageBanner />
         </PageScroll>
       ) : (

@@ -15,7 +15,7 @@ import { DailyBars } from '../charts/DailyBars';
 import { DayMarkLegend } from '../charts/DayMarks';
 import { formatDuration } from '../charts/duration';
 import { describeFailure } from '../limits/describeFailure';
-import { AppText } from '../ui/AppText';
+import { AppText, Note } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { EmptyState } from '../ui/EmptyState';
 
@@ -57,9 +57,9 @@ export function WeekCards({ records, week, unit }: Props): ReactElement {
         <DailyBars week={week} unit={unit} nextLimit={records.settings.limits[unit]} />
         <DayMarkLegend days={week.days} unit={unit} />
         {failures.length > 0 && (
-          <AppText variant="small" color={colors.redText} centered>
+          <Note color={colors.redText} centered>
             {failures.join('\n')}
-          </AppText>
+          </Note>
         )}
       </Card>
       <AppDonut slices={slicesOf(week, records.settings, nameApp)} unit={unit} />

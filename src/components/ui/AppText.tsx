@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { Text, type TextProps } from 'react-native';
+import { StyleSheet, Text, type TextProps } from 'react-native';
 
-import { colors, typeScale } from '@/design/tokens';
+import { colors, space, typeScale } from '@/design/tokens';
 
 interface Props extends TextProps {
   variant?: keyof typeof typeScale;
@@ -32,3 +32,26 @@ export function AppText({
     />
   );
 }
+
+export function PageTitle(props: Props): ReactElement {
+  return <AppText headingLevel={1} variant="title" centered {...props} />;
+}
+
+export function Heading(props: Props): ReactElement {
+  return <AppText headingLevel={2} variant="heading" {...props} />;
+}
+
+export function SectionLabel({ children }: { children: string }): ReactElement {
+  return (
+    <Heading variant="label" color={colors.textSoft} style={styles.label}>
+      {children}
+    </Heading>
+  );
+}
+
+/** Small print, grey unless it is given a colour. */
+export function Note(props: Props): ReactElement {
+  return <AppText variant="small" color={colors.textSoft} {...props} />;
+}
+
+const styles = StyleSheet.create({ label: { marginTop: space.sm, textTransform: 'uppercase' } });

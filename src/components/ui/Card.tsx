@@ -3,7 +3,7 @@ import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { space } from '@/design/tokens';
 
-import { AppText } from './AppText';
+import { Heading } from './AppText';
 import { layout } from './layout';
 
 export function Card({
@@ -14,11 +14,7 @@ export function Card({
 }: ViewProps & { title?: string }): ReactElement {
   return (
     <View {...props} style={[layout.card, styles.card, style]}>
-      {title !== undefined && (
-        <AppText headingLevel={2} variant="heading">
-          {title}
-        </AppText>
-      )}
+      {title !== undefined && <Heading>{title}</Heading>}
       {children}
     </View>
   );
