@@ -2,7 +2,7 @@ import { useMemo, useState, type ReactElement } from 'react';
 
 import { useIsInView } from '@/components/shell/useIsInView';
 import { UnitControl } from '@/components/trends/UnitControl';
-import { firstMonday, weekOf, type Unit } from '@/components/trends/week';
+import { firstMonday, weekOf } from '@/components/trends/week';
 import { WeekCards } from '@/components/trends/WeekCards';
 import { WeekStepper } from '@/components/trends/WeekStepper';
 import { PageTitle } from '@/components/ui/AppText';
@@ -10,6 +10,7 @@ import { Page, PageScroll } from '@/components/ui/Page';
 import { t } from '@/i18n';
 import { addDays, mondayOf } from '@/native/localTime';
 import { isUsed } from '@/services/rules/day';
+import type { Unit } from '@/services/rules/limitUsage';
 import { useSnapshot } from '@/stores/tracking';
 
 export default function Trends(): ReactElement {

@@ -15,6 +15,7 @@ function open(name, date, order = null) {
 
 const ownSwipes = (app, swipes, isSeparate) =>
   new Map([[app, { swipes, minutes: null, isSeparate }]]);
+const swipeLimits = (week) => week.days.map((day) => day.limits.swipes);
 const column = (week, field) => week.days.map((day) => day[field]);
 
 test('format 1 opens whole, with its Wall and its waiting changes', async () => {
@@ -35,7 +36,7 @@ test('format 1 opens whole, with its Wall and its waiting changes', async () => 
   expect(phone.waiting).toEqual({ swipes: 200, [C]: 'unpicked' });
   const week = phone.week('2027-03-01');
   expect(column(week, 'swipes')).toEqual([5, 20, 0, 0, 0, 13]);
-  expect(column(week, 'limit')).toEqual([null, null, null, null, null, 20]);
+  expect(swipeLimits(week)).toEqual([null, null, null, null, null, 20]);
   expect(column(week, 'mark')).toEqual([
     null,
     'limitReached',
@@ -75,7 +76,11 @@ test('a past day of format 1 has no limits, and is never judged when its date re
     phone.moveClock(1);
   }
   expect(phone.streak).toEqual([2, 2]);
-  expect(phone.week('2027-03-01').days[4]).toMatchObject({ swipes: 24, limit: null, mark: null });
+  expect(phone.week('2027-03-01').days[4]).toMatchObject({
+    swipes: 24,
+    limits: { swipes: null },
+    mark: null,
+  });
 });
 
 test('a migration that fails leaves the file to be tried again', async () => {
@@ -99,7 +104,7 @@ test('format 2 opens whole', async () => {
   expect([phone.leftIn(A).swipes, phone.leftIn(C).swipes]).toEqual([15, 20]);
   const week = phone.week('2027-03-01');
   expect(column(week, 'swipes')).toEqual([3, 20, 0, 0, 40]);
-  expect(column(week, 'limit')).toEqual([20, 20, 25, 25, 25]);
+  expect(swipeLimits(week)).toEqual([20, 20, 25, 25, 25]);
   expect(column(week, 'mark')).toEqual([null, 'limitReached', 'trackingOff', null, 'limitReached']);
 });
 
@@ -124,7 +129,7 @@ test('format 3 opens whole, and its jump can still be undone', async () => {
   expect([phone.leftIn(A).swipes, phone.limitsToday.minutes]).toEqual([6, 30]);
   const week = phone.week('2027-03-01');
   expect(column(week, 'swipes')).toEqual([3, 20, 0, 5, 0, 14]);
-  expect(column(week, 'limit')).toEqual([20, 20, 20, 20, 20, 20]);
+  expect(swipeLimits(week)).toEqual([20, 20, 20, 20, 20, 20]);
   const marks = [null, 'limitReached', 'trackingOff', null, null, 'limitReached'];
   expect(column(week, 'mark')).toEqual(marks);
   expect(await phone.value(`SELECT count(*) FROM ScrollEvent WHERE kind = 'swipe'`)).toBe(42);

@@ -5,10 +5,10 @@ import Svg, { Circle } from 'react-native-svg';
 import { radius, space } from '@/design/tokens';
 import { t } from '@/i18n';
 import { sumUsage, wholeMinutes, type Usage } from '@/services/rules/day';
+import type { Unit } from '@/services/rules/limitUsage';
 
 import { formatDuration } from './duration';
 import { wholePercents } from './percents';
-import type { Unit } from '../trends/week';
 import { AppText } from '../ui/AppText';
 import { Card } from '../ui/Card';
 import { layout } from '../ui/layout';
@@ -29,7 +29,7 @@ interface Props {
   unit: Unit;
 }
 
-/** The apps' shares, largest first. Nothing is shown where there is nothing to share out. */
+/** The apps' shares, largest first. There is no card if every share is 0. */
 export function AppDonut({ slices, unit }: Props): ReactElement | null {
   const field = FIELDS[unit];
   const shown = slices.filter((slice) => slice[field] > 0).sort((a, b) => b[field] - a[field]);

@@ -6,10 +6,11 @@ import { colors, space } from '@/design/tokens';
 import { formatDate, formatNumber, t } from '@/i18n';
 import { datesOfWeek } from '@/native/localTime';
 import { DEFAULT_LIMITS } from '@/services/rules/limits';
+import type { Unit } from '@/services/rules/limitUsage';
 
 import { DayMarkIcon } from './DayMarks';
 import { LimitLines } from './LimitLines';
-import { separatePart, type Unit, type Week, type WeekDay } from '../trends/week';
+import { separatePart, type Week, type WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
 
 const HEIGHT = 190;
@@ -29,9 +30,9 @@ interface Props {
 export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): ReactElement {
   const [width, setWidth] = useState(0);
   const dates = datesOfWeek(monday);
-  const limits = dates.map((_, index) => (days[index] ? limitOf(days[index], unit) : nextLimit));
-  const most = topOfScale(Math.max(...days.map((day) => day[unit])), limits);
-  const yOf = (count: number): number => BASE - ((BASE - TOP) * count) / most;
+  const limits = dates.map((_, index) => (days[index] ? days[index].limits[unit] : nextLimit));
+  const scaleTop = topOfScale(Math.max(...days.map((day) => day[unit])), limits);
+  const yOf = (count: number): number => BASE - ((BASE - TOP) * count) / scaleTop;
   const spoken = [t(`trends.daily.${unit}`), ...days.map((day) => describeDay(day, unit))];
   return (
     <View
@@ -41,7 +42,7 @@ export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): R
       onLayout={(event) => setWidth(event.nativeEvent.layout.width)}
     >
       <Svg width={width} height={HEIGHT}>
-        {GRID.map((share) => yOf(share * most)).map((y) => (
+        {GRID.map((share) => yOf(share * scaleTop)).map((y) => (
           <Line key={y} x2={width} y1={y} y2={y} stroke={colors.outline} strokeDasharray="4 4" />
         ))}
         {days.map((day, index) => {
@@ -78,17 +79,13 @@ export function DailyBars({ week: { days, monday }, unit, nextLimit }: Props): R
   );
 }
 
-function limitOf(day: WeekDay, unit: Unit): number | null {
-  return unit === 'swipes' ? day.limit : day.minutesLimit;
-}
-
 /** A limit far above every bar is left off the scale, since it would flatten them. */
 function topOfScale(tallestBar: number, limits: (number | null)[]): number {
-  const reach = Math.max(3 * tallestBar, DEFAULT_LIMITS.swipes);
+  const ceiling = Math.max(3 * tallestBar, DEFAULT_LIMITS.swipes);
   const known = limits.filter((limit) => limit !== null);
-  const withinReach = known.filter((limit) => limit <= reach);
-  const areAllTooHigh = known.length > 0 && withinReach.length === 0;
-  return areAllTooHigh ? reach : Math.max(1, tallestBar, ...withinReach);
+  const fitting = known.filter((limit) => limit <= ceiling);
+  const areAllTooHigh = known.length > 0 && fitting.length === 0;
+  return areAllTooHigh ? ceiling : Math.max(1, tallestBar, ...fitting);
 }
 
 function Figures({ day, unit }: { day: WeekDay; unit: Unit }): ReactElement {
@@ -112,7 +109,7 @@ function isCountUnknown({ swipes, minutes, mark }: WeekDay): boolean {
 
 function describeDay(day: WeekDay, unit: Unit): string {
   const { date, mark } = day;
-  const limit = limitOf(day, unit);
+  const limit = day.limits[unit];
   const parts = [
     !isCountUnknown(day) && t(`units.${unit}`, { count: day[unit] }),
     limit !== null && t('trends.limit', { limit }),

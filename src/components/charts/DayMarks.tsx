@@ -3,8 +3,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { colors } from '@/design/tokens';
 import { t } from '@/i18n';
+import type { Unit } from '@/services/rules/limitUsage';
 
-import { separatePart, type DayMark, type Unit, type WeekDay } from '../trends/week';
+import { separatePart, type DayMark, type WeekDay } from '../trends/week';
 import { AppText } from '../ui/AppText';
 import { Icon } from '../ui/Icon';
 

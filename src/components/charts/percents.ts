@@ -5,10 +5,11 @@ export function wholePercents(counts: readonly number[]): number[] {
   const shares = counts.map((count) => {
     const percent = Math.floor((100 * count) / total);
     // A share that would vanish is rounded up first, and then those with the largest remainders.
-    return { percent, claim: percent === 0 && count > 0 ? total + count : (100 * count) % total };
+    const priority = percent === 0 && count > 0 ? total + count : (100 * count) % total;
+    return { percent, priority };
   });
   const missing = shares.reduce((rest, { percent }) => rest - percent, 100);
-  const byClaim = [...shares].sort((a, b) => b.claim - a.claim);
-  for (const share of byClaim.slice(0, missing)) share.percent += 1;
+  const byPriority = [...shares].sort((a, b) => b.priority - a.priority);
+  for (const share of byPriority.slice(0, missing)) share.percent += 1;
   return shares.map(({ percent }) => percent);
 }

@@ -3,8 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { colors, radius } from '@/design/tokens';
 import { t } from '@/i18n';
+import { UNITS, type Unit } from '@/services/rules/limitUsage';
 
-import type { Unit } from './week';
 import { Button } from '../ui/Button';
 import { layout } from '../ui/layout';
 
@@ -16,7 +16,7 @@ interface Props {
 export function UnitControl({ selected, onSelect }: Props): ReactElement {
   return (
     <View role="radiogroup" style={styles.track}>
-      {(['swipes', 'minutes'] as const).map((unit) => (
+      {UNITS.map((unit) => (
         <View key={unit} style={layout.fill}>
           <Button
             role="radio"

@@ -5,11 +5,12 @@ import { appColor, colors } from '@/design/tokens';
 import { formatDate, formatNumber, t, type CopyKey } from '@/i18n';
 import { mondayOf } from '@/native/localTime';
 import { isUsed, wholeMinutes } from '@/services/rules/day';
+import type { Unit } from '@/services/rules/limitUsage';
 import { isTrackingOn } from '@/services/rules/protection';
 import { dayOn, type Records } from '@/services/rules/records';
 import { appNamer, type AppNamer, type Settings } from '@/services/rules/settings';
 
-import type { Unit, Week } from './week';
+import type { Week } from './week';
 import { AppDonut, type Slice } from '../charts/AppDonut';
 import { DailyBars } from '../charts/DailyBars';
 import { DayMarkLegend } from '../charts/DayMarks';

@@ -9,11 +9,9 @@ import {
   type Day,
   type Usage,
 } from '@/services/rules/day';
-import { sharedSwipes } from '@/services/rules/limitUsage';
+import { sharedSwipes, type Unit } from '@/services/rules/limitUsage';
 import { dayOn, type Records } from '@/services/rules/records';
 import { canStillFail, resultOf } from '@/services/rules/streak';
-
-export type Unit = 'swipes' | 'minutes';
 
 /** `noRecord` is a day before set-up, or one that was deleted. */
 export type DayMark = 'limitReached' | 'trackingOff' | 'noRecord';
@@ -24,9 +22,8 @@ export interface WeekDay {
   /** The part of `swipes` made in apps with a separate limit, which the daily one doesn't count. */
   separateSwipes: number;
   minutes: number;
-  /** That day's shared swipe limit, where it is known. */
-  limit: number | null;
-  minutesLimit: number | null;
+  /** That day's shared limits. Null where there was none, or it isn't known. */
+  limits: Record<Unit, number | null>;
   mark: DayMark | null;
 }
 
@@ -58,7 +55,7 @@ export function weekOf(records: Records, monday: string): Week {
   };
 }
 
-/** The part of a day's bar that is drawn apart. A day that reached a limit is all red. */
+/** The swipes under separate limits, which are drawn dimmer. A failed day's bar is all red. */
 export function separatePart(day: WeekDay, unit: Unit): number {
   return unit === 'swipes' && day.mark !== 'limitReached' ? day.separateSwipes : 0;
 }
@@ -81,8 +78,7 @@ function weekDayOf(day: Day, mark: DayMark | null): WeekDay {
     swipes: total.swipes,
     separateSwipes: limits ? swipesInApps - sharedSwipes(day.usage, limits) : 0,
     minutes: wholeMinutes(total),
-    limit: limits?.swipes ?? null,
-    minutesLimit: limits?.minutes ?? null,
+    limits: { swipes: limits?.swipes ?? null, minutes: limits?.minutes ?? null },
     mark,
   };
 }
