@@ -2,7 +2,8 @@ import { createStore, type StoreApi } from 'zustand';
 
 import type { LaunchableApp } from '@/native/TrackerBridge';
 import { listApps, type ListedApp } from '@/services/apps/appList';
-import { monitoredApps, type Snapshot } from '@/services/rules/snapshot';
+import { pickedApps } from '@/services/rules/settings';
+import type { Snapshot } from '@/services/rules/snapshot';
 
 import { readInstalledApps, useInstalledApps } from './installedApps';
 import { currentSnapshot, tracker } from './tracking';
@@ -21,12 +22,8 @@ interface PickerDraft {
 
 export type PickerStore = StoreApi<PickerDraft>;
 
-function savedApps({ settings }: Snapshot): LaunchableApp[] {
-  return settings.apps.filter((app) => app.enabled);
-}
-
 export function differsFromSaved(snapshot: Snapshot, picked: PickerDraft['picked']): boolean {
-  const saved = savedApps(snapshot);
+  const saved = pickedApps(snapshot.settings);
   return saved.length !== picked.size || saved.some((app) => !picked.has(app.packageName));
 }
 
@@ -37,7 +34,10 @@ export function pickedRows({ apps, picked }: PickerDraft): ListedApp[] {
 
 /** One visit to the picker. Each row subscribes for itself, so a toggle re-renders only that row. */
 export function createPickerDraft(): PickerStore {
-  const atOpening = monitoredApps(currentSnapshot());
+  const { settings, today } = currentSnapshot();
+  // Today's apps, so one whose removal waits for tomorrow is among them.
+  const todaysApps = [...today.terms.apps, ...today.blocks.apps.keys()];
+  const atOpening = settings.apps.filter((app) => todaysApps.includes(app.packageName));
   // Fixed for the visit, so that no row moves when it is toggled.
   const pickedEarlier = new Set(atOpening.map((app) => app.packageName));
   const rowsWith = (picked: Iterable<LaunchableApp>): ListedApp[] => {
@@ -47,7 +47,7 @@ export function createPickerDraft(): PickerStore {
 
   return createStore<PickerDraft>((set, get) => ({
     apps: rowsWith([]),
-    picked: new Map(savedApps(currentSnapshot()).map((app) => [app.packageName, app])),
+    picked: new Map(pickedApps(settings).map((app) => [app.packageName, app])),
     wasRefused: false,
 
     followInstalledApps() {

@@ -31,7 +31,7 @@ export interface SaveSummary {
 type Losses = Pick<SaveSummary, 'losses' | 'blocksApps' | 'endsStreak'>;
 
 export function summarizeApps(before: Records, picked: readonly LaunchableApp[]): SaveSummary {
-  const after = { ...before, ...saveApps(before, picked, 0) };
+  const after = saveApps(before, picked, 0);
   // Picking the old apps again shows which new ones could not be taken back.
   const oldApps = before.today.terms.apps;
   const undone = applyPickedApps(after.today, oldApps, 0);
@@ -48,7 +48,7 @@ export function summarizeApps(before: Records, picked: readonly LaunchableApp[])
 }
 
 export function summarizeLimits(before: Records, typed: Limits): SaveSummary {
-  const after = { ...before, ...saveLimits(before, typed, 0) };
+  const after = saveLimits(before, typed, 0);
   // In first set-up, on a day with no use, what is left would only repeat the fields, unless
   // there are separate limits to add up.
   const isFresh = before.settings.limitsSavedAt === null && !hasBeenUsed(before.today);

@@ -9,25 +9,24 @@ import { needsMinutesLimit } from '../apps/knownApps';
 
 const DEFAULT_MINUTES = 60;
 
-/** All that a save of the picker or of Limits can change. */
-type Saved = Pick<Records, 'settings' | 'today'>;
-
-export function saveApps(before: Saved, picked: readonly LaunchableApp[], now: number): Saved {
+export function saveApps(before: Records, picked: readonly LaunchableApp[], now: number): Records {
   const settings = withApps(before.settings, picked, now);
-  return { settings, today: applyPickedApps(before.today, pickedPackages(settings), now) };
-}
-
-export function saveLimits({ settings, today }: Saved, limits: Limits, now: number): Saved {
-  // Never before a pick, so that no app stays newly picked after a wrong clock is put right.
-  const limitsSavedAt = Math.max(now, ...settings.apps.map((app) => app.addedAt));
   return {
-    settings: { ...settings, limits, limitsSavedAt },
-    today: applyLimits(today, limits, settings, now),
+    ...before,
+    settings,
+    today: applyPickedApps(before.today, pickedPackages(settings), now),
   };
 }
 
+export function saveLimits(before: Records, limits: Limits, now: number): Records {
+  // Never before a pick, so that no app stays newly picked after a wrong clock is put right.
+  const limitsSavedAt = Math.max(now, ...before.settings.apps.map((app) => app.addedAt));
+  const settings = { ...before.settings, limits, limitsSavedAt };
+  return { ...before, settings, today: applyLimits(before.today, limits, before.settings, now) };
+}
+
 /** What Limits opens with. A newly picked app that only minutes can stop gets its own minutes. */
-export function proposedLimits({ settings, today }: Saved): Limits {
+export function proposedLimits({ settings, today }: Records): Limits {
   const { limits } = settings;
   const own = new Map(limits.own);
   for (const app of newlyPickedPackages(settings).filter(needsMinutesLimit)) {

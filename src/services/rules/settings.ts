@@ -3,6 +3,7 @@ import type { LaunchableApp } from '@/native/TrackerBridge';
 import { DEFAULT_LIMITS, type Limits } from './limits';
 import { namesakesAmong } from '../apps/appNames';
 
+// `Pick` makes it a plain object type. Storage writes it as a row, which an interface can't be.
 type MonitoredApp = Pick<LaunchableApp, 'packageName' | 'label'> & {
   enabled: boolean;
   /** When it was last switched on. */
@@ -19,8 +20,12 @@ export interface Settings {
 
 export const NEW_SETTINGS: Settings = { apps: [], limits: DEFAULT_LIMITS, limitsSavedAt: null };
 
+export function pickedApps({ apps }: Settings): MonitoredApp[] {
+  return apps.filter((app) => app.enabled);
+}
+
 export function pickedPackages(settings: Settings): string[] {
-  return settings.apps.filter((app) => app.enabled).map((app) => app.packageName);
+  return pickedApps(settings).map((app) => app.packageName);
 }
 
 /** The apps that were picked after the limits were last saved. */
