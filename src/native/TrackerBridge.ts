@@ -20,6 +20,9 @@ export interface PhoneEvent extends Moment {
 
 export type TrackerEvent = AppEvent | PhoneEvent;
 
+/** `stalled` is switched on, but not known to be running. */
+export type ServiceState = 'off' | 'running' | 'stalled';
+
 export interface LaunchableApp {
   packageName: string;
   label: string;

@@ -1,6 +1,7 @@
 import { createStore } from 'zustand';
 
 import { StandIn, type PhoneState } from './StandIn';
+import type { Moment } from './TrackerBridge';
 
 const STORAGE_KEY = 'pretend-phone';
 const PACE_MS = 250;
@@ -17,18 +18,13 @@ const { aheadMs, bootedAt, ...kept }: Saved = savedText
   ? JSON.parse(savedText)
   : { aheadMs: 0, bootedAt: realNow };
 
-export const phone = new StandIn(
-  {
-    ...kept,
-    clock: {
-      t: realNow + aheadMs,
-      utcOffsetMinutes: -new Date().getTimezoneOffset(),
-      elapsed: Math.max(0, realNow - bootedAt),
-    },
-  },
-  { onChange: remember },
-);
+const startClock: Moment = {
+  t: realNow + aheadMs,
+  utcOffsetMinutes: -new Date().getTimezoneOffset(),
+  elapsed: Math.max(0, realNow - bootedAt),
+};
 
+export const phone = new StandIn({ ...kept, clock: startClock }, remember);
 export const phoneStore = createStore<PhoneState>(() => phone.state);
 
 function remember(state: PhoneState): void {

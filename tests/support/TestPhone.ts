@@ -35,11 +35,24 @@ export class TestPhone {
   }
 
   async launch(state = { clock: NOON, service: 'running', overlayPermission: true }) {
-    this.bridge = new StandIn(state, { onWallCall: (order) => this.wallCalls.push(order) });
-    const { showReminder } = this.bridge;
-    this.bridge.showReminder = (reminder) => {
+    const bridge = (this.bridge = new StandIn(state));
+    const { showWall, hideWall, showReminder } = bridge;
+    bridge.showWall = (order) => {
+      this.wallCalls.push(order);
+      return showWall(order);
+    };
+    bridge.hideWall = () => {
+      this.wallCalls.push(null);
+      return hideWall();
+    };
+    /** Every reminder that was shown since this launch, oldest first. */
+    this.reminders = [];
+    bridge.showReminder = (reminder) => {
       this.onReminder(reminder);
-      return showReminder(reminder);
+      const previous = bridge.reminder;
+      const answer = showReminder(reminder);
+      if (bridge.reminder !== previous) this.reminders.push(bridge.reminder);
+      return answer;
     };
     return this.startTracker();
   }

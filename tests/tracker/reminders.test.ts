@@ -3,9 +3,9 @@ import { msUntilMidnight } from '@/native/localTime';
 import { phone } from '../support/freshPhone';
 import { A, B, HOUR, MINUTE, SNAPCHAT } from '../support/TestPhone';
 
-const texts = () => phone.bridge.reminders.map(({ text }) => text);
+const texts = () => phone.reminders.map(({ text }) => text);
 const figures = () => texts().map((text) => parseInt(text, 10));
-const last = () => phone.bridge.reminders.at(-1);
+const last = () => phone.reminders.at(-1);
 
 /** Holds the events back from the tracker while `act` runs. */
 function whileBusy(act) {
@@ -20,7 +20,7 @@ describe('a reminder', () => {
     await phone.setUp();
     phone.scroll(A, 150);
     expect(figures()).toEqual([75, 37, 5, 4, 3, 2, 1]);
-    expect(phone.bridge.reminders.slice(0, 2)).toMatchObject([
+    expect(phone.reminders.slice(0, 2)).toMatchObject([
       { packageName: A, text: '75 swipes left', stake: '', band: 'yellow', cracks: 2 },
       { packageName: A, text: '37 swipes left', stake: '', band: 'orange', cracks: 3 },
     ]);
@@ -41,7 +41,7 @@ describe('a reminder', () => {
     phone.watch(B, 7000);
     const start = phone.bridge.state.clock.elapsed - 7000;
     phone.watch(A, 10 * MINUTE);
-    expect(phone.bridge.reminders.map(({ text, elapsed }) => [elapsed - start, text])).toEqual([
+    expect(phone.reminders.map(({ text, elapsed }) => [elapsed - start, text])).toEqual([
       [180_000, '150 swipes or 2 minutes left'],
       [240_000, '150 swipes or 1 minute left'],
     ]);
@@ -92,7 +92,7 @@ describe('a reminder', () => {
     phone.scroll(B, 1);
     phone.watch(A, MINUTE - 1001);
     phone.watch(B, 1);
-    const apps = () => phone.bridge.reminders.map(({ packageName }) => packageName);
+    const apps = () => phone.reminders.map(({ packageName }) => packageName);
     expect([figures(), apps()]).toEqual([
       [20, 10, 10],
       [A, B, A],
@@ -112,7 +112,7 @@ describe('a reminder', () => {
   });
 
   test('is announced, except between a visit’s first and last of the last five swipes', async () => {
-    const announced = () => figures().filter((_, index) => phone.bridge.reminders[index].announce);
+    const announced = () => figures().filter((_, index) => phone.reminders[index].announce);
     await phone.setUp({ swipes: 40 });
     phone.scroll(A, 39);
     expect(announced()).toEqual([20, 10, 5, 1]);
@@ -183,7 +183,7 @@ describe('a reminder’s second line', () => {
   ])('says what is at stake with %s left', async (_left, use) => {
     await phone.setUp({ swipes: 40, minutes: 20 });
     use();
-    expect(phone.bridge.reminders.map(({ stake }) => stake)).toEqual([
+    expect(phone.reminders.map(({ stake }) => stake)).toEqual([
       '',
       '',
       'Stop now to start a streak',

@@ -1,6 +1,8 @@
+import type { ServiceState } from '@/native/TrackerBridge';
+
 import { emptyDay, type Day, type Today } from './day';
 import { NEW_SETTINGS, type Settings } from './settings';
-import { NEW_STATUS, type ServiceState, type Status } from './status';
+import { NEW_STATUS, type Status } from './status';
 import { streakOf, type Streak } from './streak';
 import { termsOf } from './terms';
 

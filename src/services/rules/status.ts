@@ -21,9 +21,6 @@ export interface Status {
   lastJump: Jump | null;
 }
 
-/** `stalled` is switched on, but not known to be running. */
-export type ServiceState = 'off' | 'running' | 'stalled';
-
 export const NEW_STATUS: Status = {
   consented: false,
   overlaySkipped: false,

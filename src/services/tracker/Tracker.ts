@@ -1,5 +1,5 @@
 import { dateOf } from '@/native/localTime';
-import type { LaunchableApp, TrackerBridge } from '@/native/TrackerBridge';
+import type { LaunchableApp, ServiceState, TrackerBridge } from '@/native/TrackerBridge';
 
 import { nextWake } from './clock';
 import { PhoneUpdater } from './PhoneUpdater';
@@ -9,7 +9,7 @@ import { restoreWall, wallOrderFor } from './wallOrder';
 import { assertValid, type Limits } from '../rules/limits';
 import { newRecords } from '../rules/records';
 import type { Snapshot } from '../rules/snapshot';
-import type { ServiceState, Status } from '../rules/status';
+import type { Status } from '../rules/status';
 import type { DatabaseFile } from '../storage/Database';
 import type { StorageProblem } from '../storage/problems';
 import { Storage } from '../storage/Storage';
@@ -33,11 +33,10 @@ export class Tracker {
   constructor(
     private readonly bridge: TrackerBridge,
     file: DatabaseFile,
-    private readonly onState: (state: PublishedState) => void = () => {},
+    private readonly onChange: () => void = () => {},
   ) {
-    const publish = (): void => this.onState(this.state);
-    this.storage = new Storage(file, publish);
-    this.phone = new PhoneUpdater(bridge, publish);
+    this.storage = new Storage(file, onChange);
+    this.phone = new PhoneUpdater(bridge, onChange);
   }
 
   get state(): PublishedState {
@@ -157,7 +156,7 @@ export class Tracker {
     // The phone may have answered those calls with events, which have moved the state on.
     this.phone.requestWake(nextWake(this.current, now), now.elapsed);
     this.storage.save(this.current);
-    this.onState(this.state);
+    this.onChange();
   }
 
   private readService(): ServiceState {

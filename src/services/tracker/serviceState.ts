@@ -1,13 +1,12 @@
 // Works out what the accessibility service was doing while time passed.
 
 import { MINUTE_MS } from '@/native/localTime';
-import type { Moment } from '@/native/TrackerBridge';
+import type { Moment, ServiceState } from '@/native/TrackerBridge';
 
 import { advanceTo } from './clock';
 import { freezeTodayUnlessTracking, unfreezeDates } from './frozenDays';
 import type { State } from './state';
 import { startStreakIfReady } from './streakStart';
-import type { ServiceState } from '../rules/status';
 
 /** A service looks stalled for a moment while Android starts it. */
 const BRIEF_STALL_MS = 2 * MINUTE_MS;

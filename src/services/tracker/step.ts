@@ -1,4 +1,4 @@
-import type { LaunchableApp, Moment, TrackerEvent } from '@/native/TrackerBridge';
+import type { LaunchableApp, Moment, ServiceState, TrackerEvent } from '@/native/TrackerBridge';
 
 import { advanceTo } from './clock';
 import { applyAppEvent } from './counting';
@@ -11,7 +11,7 @@ import { withoutHistory } from '../rules/deletion';
 import type { Limits } from '../rules/limits';
 import { saveApps, saveLimits } from '../rules/saving';
 import { withLabels } from '../rules/settings';
-import type { ServiceState, Status } from '../rules/status';
+import type { Status } from '../rules/status';
 import { EMPTY_BUFFER } from '../storage/eventBuffer';
 
 export type Command =
