@@ -51,7 +51,7 @@ export default function Disclosure(): ReactElement {
     >
       <PermissionContent step="disclosure" isStillOff={isStillOff}>
         <BrainBadge />
-        <View style={styles.promise}>
+        <View style={layout.stack}>
           <PageTitle>{t('disclosure.title')}</PageTitle>
           <AppText color={colors.textSoft} centered>
             {t('disclosure.lead')}
@@ -77,6 +77,5 @@ export default function Disclosure(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  promise: { gap: space.sm },
   factTitle: { gap: space.sm, marginBottom: 2 },
 });

@@ -54,7 +54,7 @@ export function appColor(index: number): string {
 /** Top to bottom. */
 export const wallGradient = ['#2A0F14', colors.page] as const;
 
-export const space = { xs: 4, sm: 8, md: 12, lg: 16, side: 20, xl: 24, xxl: 32, huge: 48 } as const;
+export const space = { xs: 4, sm: 8, md: 12, lg: 16, side: 20, xxl: 32, huge: 48 } as const;
 
 export const radius = { tile: 12, card: 16, button: 20, hero: 24, pill: 999 } as const;
 

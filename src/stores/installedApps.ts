@@ -37,9 +37,8 @@ export function refreshInstalledApps(): void {
   if (hasPickedApps || useInstalledApps.getState().phase !== 'unread') void readInstalledApps();
 }
 
-/** True until a list without the app has been read. */
-export function useIsInstalled(packageName: string): boolean {
-  return useInstalledApps(
-    ({ phase, apps }) => phase !== 'ready' || apps.some((app) => app.packageName === packageName),
-  );
+/** Every app counts as installed until a list without it has been read. */
+export function useIsInstalled(): (packageName: string) => boolean {
+  const { phase, apps } = useInstalledApps();
+  return (packageName) => phase !== 'ready' || apps.some((app) => app.packageName === packageName);
 }

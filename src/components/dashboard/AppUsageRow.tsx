@@ -28,7 +28,8 @@ export function AppUsageRow({ app, snapshot }: { app: App; snapshot: Snapshot })
   const { packageName, label } = app;
   const { today, settings } = snapshot;
   const uniqueLabel = appNamer(settings, appsOf(today))(packageName);
-  const status = statusOf(app, useIsInstalled(packageName), snapshot);
+  const isInstalled = useIsInstalled();
+  const status = statusOf(app, isInstalled(packageName), snapshot);
   const statusColor = app.isBlocked ? colors.redText : colors.orange;
   // "0/100" under "Blocked until tomorrow" would say that something is left.
   const ownLimits = limitUsage(today).own.filter(

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { colors, healthColors, radius, space } from '@/design/tokens';
+import { colors, healthColors, radius } from '@/design/tokens';
 import { formatNumber, t } from '@/i18n';
 import { bandOf, healthOf } from '@/services/rules/health';
 import { useSnapshotValue } from '@/stores/tracking';
@@ -33,7 +33,7 @@ export function Meter({ name, used, limit, waiting, icon }: Props): ReactElement
       accessible
       role="group"
       aria-label={[reading, waiting].filter(Boolean).join('. ')}
-      style={styles.meter}
+      style={layout.stack}
     >
       <View style={layout.row}>
         {icon && <Icon name={icon} color={colors.textSoft} />}
@@ -55,7 +55,6 @@ export function Meter({ name, used, limit, waiting, icon }: Props): ReactElement
 }
 
 const styles = StyleSheet.create({
-  meter: { gap: space.sm },
   track: { borderRadius: radius.pill, backgroundColor: colors.outline, overflow: 'hidden' },
   bar: { height: 8, borderRadius: radius.pill },
 });

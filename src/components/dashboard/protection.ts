@@ -3,15 +3,13 @@ import type { Today } from '@/services/rules/day';
 import { hasMinutesLimit } from '@/services/rules/limits';
 import { protectionGap, type ProtectionGap } from '@/services/rules/protection';
 import { newlyPickedPackages } from '@/services/rules/settings';
-import { useInstalledApps } from '@/stores/installedApps';
+import { useIsInstalled } from '@/stores/installedApps';
 import { useSnapshot, useSnapshotValue } from '@/stores/tracking';
 
 /** The apps that today's limits bind, less those known to have been uninstalled. */
 export function useLimitedApps(): readonly string[] {
-  const limited = useSnapshotValue(({ today }) => today.terms.apps);
-  const { phase, apps } = useInstalledApps();
-  if (phase !== 'ready') return limited;
-  return limited.filter((each) => apps.some(({ packageName }) => packageName === each));
+  const isInstalled = useIsInstalled();
+  return useSnapshotValue(({ today }) => today.terms.apps).filter(isInstalled);
 }
 
 export function useProtectionGap(): ProtectionGap | 'noneInstalled' | null {

@@ -30,7 +30,7 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
   const note = problem && !large ? t('limits.orBlank', { problem }) : (problem ?? props.hint);
   return (
     <View ref={ref} role="group" aria-label={label}>
-      <View style={large ? styles.stack : layout.row}>
+      <View style={large ? layout.stack : layout.row}>
         {packageName && <AppIcon packageName={packageName} label={label} size={36} />}
         <AppText variant={large ? 'heading' : 'strong'} style={!large && layout.fill}>
           {label}
@@ -60,7 +60,6 @@ export const LimitField = memo(function LimitField({ ref, ...props }: Props): Re
 });
 
 const styles = StyleSheet.create({
-  stack: { gap: space.sm },
   // Not centred: on Android, a drag that starts in centred text doesn't scroll the page.
   input: {
     minHeight: TOUCH_TARGET,

@@ -1,7 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
-import { TOUCH_TARGET } from '@/design/tokens';
 import { t } from '@/i18n';
 
 import { AppText } from '../ui/AppText';
@@ -22,7 +20,7 @@ export function SeparateSwitch({ appLabel, on, onPress }: Props): ReactElement {
       aria-label={`${appLabel}: ${t('limits.separate')}`}
       aria-checked={on}
       onPress={onPress}
-      style={[layout.row, styles.row]}
+      style={layout.switchRow}
     >
       <AppText variant="small" style={layout.fill}>
         {t('limits.separate')}
@@ -31,5 +29,3 @@ export function SeparateSwitch({ appLabel, on, onPress }: Props): ReactElement {
     </Tappable>
   );
 }
-
-const styles = StyleSheet.create({ row: { minHeight: TOUCH_TARGET } });

@@ -18,12 +18,10 @@ type Item = string | ListedApp;
 const keyOf = (item: Item): string => (typeof item === 'string' ? item : item.packageName);
 
 function withHeadings(apps: readonly ListedApp[]): Item[] {
-  const items: Item[] = [];
-  apps.forEach((app, index) => {
-    if (app.section !== apps[index - 1]?.section) items.push(t(`picker.sections.${app.section}`));
-    items.push(app);
+  return apps.flatMap((app, index) => {
+    const startsSection = app.section !== apps[index - 1]?.section;
+    return startsSection ? [t(`picker.sections.${app.section}`), app] : [app];
   });
-  return items;
 }
 
 export function AppList({ draft }: { draft: PickerStore }): ReactElement {

@@ -1,15 +1,15 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
-import { colors, space } from '@/design/tokens';
+import { colors, radius, space } from '@/design/tokens';
 
 import { AppText, SectionLabel } from '../ui/AppText';
-import { Icon, IconTile, type IconName } from '../ui/Icon';
+import { Icon, type IconName } from '../ui/Icon';
 import { layout } from '../ui/layout';
 
 export function MenuGroup({ title, children }: PropsWithChildren<{ title: string }>): ReactElement {
   return (
-    <View style={styles.group}>
+    <View style={layout.stack}>
       <SectionLabel>{title}</SectionLabel>
       <View style={[layout.card, styles.card]}>{children}</View>
     </View>
@@ -32,7 +32,9 @@ export function MenuRow({ icon, label, labelColor, value, ...props }: RowProps):
       onPress={props.onPress}
       style={({ pressed }) => [layout.row, styles.row, pressed && styles.pressed]}
     >
-      <IconTile name={icon} color={labelColor} />
+      <View style={[layout.centered, styles.tile]}>
+        <Icon name={icon} color={labelColor} />
+      </View>
       <View style={[layout.fill, layout.row, styles.texts]}>
         <AppText color={labelColor}>{label}</AppText>
         <AppText color={props.valueColor ?? colors.textSoft}>{value}</AppText>
@@ -43,11 +45,11 @@ export function MenuRow({ icon, label, labelColor, value, ...props }: RowProps):
 }
 
 const styles = StyleSheet.create({
-  group: { gap: space.sm },
   // The gap shows as a line between the rows.
   card: { overflow: 'hidden', gap: 1, backgroundColor: colors.divider },
   row: { padding: space.md, backgroundColor: colors.card },
   pressed: { backgroundColor: colors.raised },
+  tile: { width: 40, height: 40, borderRadius: radius.tile, backgroundColor: colors.divider },
   // A value that doesn't fit beside its label goes under it.
   texts: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0 },
 });

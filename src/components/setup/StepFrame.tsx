@@ -1,11 +1,4 @@
-import {
-  createContext,
-  use,
-  useState,
-  type PropsWithChildren,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
+import { createContext, use, useState, type PropsWithChildren, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -33,7 +26,7 @@ interface Props extends PropsWithChildren {
   step: SetupStep;
   title?: string;
   /** Pinned under the content. */
-  actions: ReactNode;
+  actions: ReactElement;
 }
 
 export function StepFrame({ step, title, actions, children }: Props): ReactElement {
