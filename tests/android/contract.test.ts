@@ -65,7 +65,9 @@ test('it declares and sends the bridge’s cue, events and answers', () => {
   expect(all(module, /(?:Events|sendEvent)\("(\w+)"\)/g)).toEqual([cue, cue]);
 
   const types = checker.getTypeOfSymbol(typeNamed('TrackerEvent').getProperty('type'));
-  expect(all(kotlin('core/bridge/EventQueue.kt'), /[A-Z]\("(\w+)"\)/g)).toEqual(literalsOf(types));
+  const [names] = all(kotlin('core/bridge/EventQueue.kt'), /enum class Type \{([^}]*)\}/g);
+  expect(all(names.toLowerCase(), /(\w+)/g)).toEqual(literalsOf(types));
+  expect(kotlin('core/bridge/Wire.kt')).toContain('"type" to type.name.lowercase()');
   expect(all(module, /(?:\)|else) "(\w+)"/g)).toEqual(literalsOf(typeNamed('WallResult')));
 });
 
