@@ -4,7 +4,7 @@ import { StandIn, type PhoneState } from './StandIn';
 import type { Moment } from './TrackerBridge';
 
 const STORAGE_KEY = 'pretend-phone';
-const PACE_MS = 250;
+const SYNC_MS = 250;
 
 /** The clock is kept as its distance from real time, so that it runs on while the page is closed. */
 interface Saved extends Partial<PhoneState> {
@@ -37,13 +37,13 @@ function remember(state: PhoneState): void {
 }
 
 /** Lets the real time that has passed pass on the stand-in's clock too. */
-export function keepPace(): void {
+export function syncClock(): void {
   const passed = Math.max(0, Date.now() - realNow);
   realNow = Date.now();
   phone.pass(passed);
 }
 
-setInterval(keepPace, PACE_MS);
+setInterval(syncClock, SYNC_MS);
 
 // For browser tests, and for trying things from the console.
 Object.assign(globalThis, { pretendPhone: phone });

@@ -7,7 +7,7 @@ import { Button } from '@/components/ui/Button';
 import { Icon } from '@/components/ui/Icon';
 import { layout } from '@/components/ui/layout';
 import { chartColors, colors, space } from '@/design/tokens';
-import { keepPace, phone } from '@/native/browserPhone';
+import { syncClock, phone } from '@/native/browserPhone';
 
 const DRAG_PX = 30;
 /** One turn of a wheel is a burst of events. */
@@ -25,7 +25,7 @@ export function Feed({ packageName }: { packageName: string }): ReactElement {
   const tint = chartColors[clip % chartColors.length];
 
   const swipe = (): void => {
-    keepPace();
+    syncClock();
     phone.swipe(packageName);
     setClip((current) => current + 1);
   };

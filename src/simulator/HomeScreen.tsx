@@ -5,12 +5,12 @@ import { AppIcon } from '@/components/ui/AppIcon';
 import { AppText } from '@/components/ui/AppText';
 import { Tappable } from '@/components/ui/Tappable';
 import { space } from '@/design/tokens';
-import { keepPace, phone } from '@/native/browserPhone';
+import { syncClock, phone } from '@/native/browserPhone';
 
 import { SAMPLE_APPS } from './sampleApps';
 
 function open(front: string): void {
-  keepPace();
+  syncClock();
   phone.set({ front });
 }
 

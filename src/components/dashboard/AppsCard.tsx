@@ -26,11 +26,11 @@ export function AppsCard({ snapshot }: { snapshot: Snapshot }): ReactElement | n
     }))
     .sort((a, b) => Number(b.isBlocked) - Number(a.isBlocked) || b.foregroundMs - a.foregroundMs);
   const hasCountableApp = !useLimitedApps().every(needsMinutesLimit);
-  const canTry = useProtectionGap() === null && hasCountableApp;
+  const canCountSwipes = useProtectionGap() === null && hasCountableApp;
   if (apps.length === 0) return null;
   return (
     <Card title={t('dashboard.apps.title')}>
-      {canTry && [today, ...otherDays.values()].every(hasNoSwipes) && (
+      {canCountSwipes && [today, ...otherDays.values()].every(hasNoSwipes) && (
         <AppText color={colors.textSoft}>{t('dashboard.apps.firstSwipe')}</AppText>
       )}
       {apps.map((app) => (

@@ -79,7 +79,7 @@ function describeWaiting(limit: number | null | undefined): string | undefined {
 
 type Caveat = 'unprotected' | 'stillBlocked' | 'partlyCounted';
 
-/** Why the word for this health would mislead. */
+/** What to say in place of a word such as "Healthy", where that would mislead. */
 function caveatFor(snapshot: Snapshot, isProtected: boolean): Caveat | null {
   const { today } = snapshot;
   if (isProtected && today.blocks.overLimit) return null;

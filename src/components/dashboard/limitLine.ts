@@ -10,7 +10,7 @@ import { describeLeft, leftIn } from '@/services/rules/whatIsLeft';
 import { describeFailure, limitName } from '../limits/describeFailure';
 import { aboutApps } from '../limits/describeLimits';
 
-/** The one line that explains today's health. Null if nothing is used and nothing can be promised. */
+/** The one line that explains today's health. Before any use, it is the daily limit or null. */
 export function limitLine(records: Records, isProtected: boolean): string | null {
   const { today, settings } = records;
   const nameApp = appNamer(settings, appsOf(today));
@@ -21,7 +21,7 @@ export function limitLine(records: Records, isProtected: boolean): string | null
   const { kind, unit, apps, limit, used } = isUnused ? limitUsage(today).swipes : furthest;
   const left = leftIn(today, apps);
   const isCounted = unit === 'minutes' || !apps.every(needsMinutesLimit);
-  // "Left" is a promise. Where the Wall wouldn't keep it, the line only accounts for the health.
+  // Say what is left only if the Wall allows exactly that. Otherwise give the percentage used.
   if (isProtected && isCounted && left[unit] === limit - used) {
     const text = describeLeft(left);
     return kind === 'own' ? aboutApps('left.inApps', records, apps, { left: text }) : text;

@@ -17,9 +17,10 @@ import { PageScroll } from '../ui/Page';
 
 interface Props {
   draft: LimitsDraft;
+  /** The draft as numbers. */
   typed: Limits;
   errors: FieldErrors | null;
-  /** Each refused save scrolls to the first bad field. */
+  /** How many saves were refused. Each scrolls to the first bad field. */
   refusals: number;
   onEdit: (field: Field, text: string) => void;
   onSeparate: (packageName: string, isSeparate: boolean) => void;

@@ -29,7 +29,7 @@ export function describeTomorrow(records: Records): string {
 
 type Amount = string | number | null;
 
-/** "Daily limit: 100 today, 200 from tomorrow." More than two of these would not be read. */
+/** "Daily limit: 100 today, 200 from tomorrow." Three or more changes become one sentence. */
 export function compareWithTomorrow(records: Records): string {
   const { settings } = records;
   const today = records.today.terms.limits;
@@ -66,7 +66,7 @@ function describeDailyTotal(settings: Settings): string {
   return swipes > terms.limits.swipes && swipes < Infinity ? t('summary.total', { swipes }) : '';
 }
 
-/** Copy that names the apps, or nothing if there are none. */
+/** The copy with `%{apps}` filled in, as "TikTok and YouTube". Empty if there are no apps. */
 export function aboutApps(
   key: CopyKey,
   { settings, today }: Records,

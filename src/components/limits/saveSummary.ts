@@ -22,7 +22,7 @@ export interface SaveSummary {
   today: string;
   /** "Daily limit: 100 today, 200 from tomorrow." */
   tomorrow: string;
-  /** What `today` says can't be undone before midnight. */
+  /** The change that the `today` line describes can't be taken back before midnight. */
   isFinal: boolean;
   blocksApps: boolean;
   endsStreak: boolean;
@@ -51,9 +51,10 @@ export function summarizeLimits(before: Records, typed: Limits): SaveSummary {
   const after = saveLimits(before, typed, 0);
   // In first set-up, on a day with no use, what is left would only repeat the fields, unless
   // there are separate limits to add up.
-  const isFresh = before.settings.limitsSavedAt === null && !hasBeenUsed(before.today);
+  const isFirstSetup = before.settings.limitsSavedAt === null;
   const hasSeparate = after.today.terms.apps.some((app) => ownLimitOf(typed, app).isSeparate);
-  const left = isFresh && !hasSeparate ? '' : describeLeftToday(before, after);
+  const repeatsFields = isFirstSetup && !hasBeenUsed(before.today) && !hasSeparate;
+  const left = repeatsFields ? '' : describeLeftToday(before, after);
   // Saving the old limits again shows whether the change could be taken back.
   const oldLimits = before.today.terms.limits;
   const undone = applyLimits(after.today, oldLimits, after.settings, 0);

@@ -7,7 +7,7 @@ export const EVENT_LIFE_MS = 35 * DAY_MS;
 /** Enough to catch up after a gap, and too few for a wrong clock to erase the history. */
 const MAX_DATES_PRUNED = 7;
 
-/** The days that lose their totals per app when the date moves on from `from`, as they become. */
+/** Takes the totals per app from old days as the date leaves `from`. Returns only those days. */
 export function pruneOldDays(days: Iterable<Day>, from: string): Day[] {
   // The date entered may come from a wrong clock, so the year is measured from the earlier one.
   const yearAgo = yearBefore(from);
@@ -20,7 +20,7 @@ export function pruneOldDays(days: Iterable<Day>, from: string): Day[] {
 }
 
 /**
- * The days that lose what a deletion kept when the date moves on to `to`, as they become.
+ * Drops the totals that a deletion kept, as the date moves on to `to`. Returns only changed days.
  * That date and the next are spared: after a deletion on 3 March and a flight west into 2 March,
  * the totals must still count when 3 March returns.
  */

@@ -2,7 +2,7 @@
 export interface Jump {
   from: string;
   to: string;
-  /** Those that it didn't skip. In a jump from 1 to 4 March, that is usually just the 1st. */
+  /** The days that it ended but didn't skip. From 1 to 4 March, that is usually just the 1st. */
   livedDates: readonly string[];
   /** The tracker saw the clock being set on from `from`, so the skipped days didn't really pass. */
   wasSeen: boolean;

@@ -13,7 +13,7 @@ export function resultOf({ blocks, trackingOff }: Day): DayResult {
   return trackingOff ? 'frozen' : 'earned';
 }
 
-/** Whether the day was once today, and has ended. A skipped day has a result too, but not for good. */
+/** Whether the day was once today, and has ended. A skipped day has a result too, but it may change. */
 export function wasLivedThrough({ result, skipped }: Day): boolean {
   return result !== null && !skipped;
 }

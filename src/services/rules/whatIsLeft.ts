@@ -6,7 +6,7 @@ import { limitUsage, type LimitProgress, type Unit } from './limitUsage';
 import { LAST_SWIPES, MAX_MARK_AGE_MS } from './reminderMarks';
 import { needsMinutesLimit } from '../apps/knownApps';
 
-/** The Wall rises when either runs out. Infinity where there is no figure to tell. */
+/** The Wall rises when either runs out. Infinity where none is set, or it isn't worth telling. */
 export type Left = Record<Unit, number>;
 
 /** What the Wall still allows in one app, or in several together. */
@@ -21,7 +21,7 @@ export function leftIn(today: Today, apps: readonly string[]): Left {
   return { swipes: isOnlyTimed ? Infinity : swipes, minutes };
 }
 
-/** Apps under the shared limit have only its rest between them. Separate apps add their own. */
+/** With 80 left of the shared limit, and two separate apps with 100 left each, this is 280. */
 function leftUnder(shared: LimitProgress, own: readonly LimitProgress[], apps: string[]): number {
   let sharing = 0;
   let separate = 0;

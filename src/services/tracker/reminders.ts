@@ -56,7 +56,7 @@ function describeStake(state: State): string {
   return streakSetback(state) ? '' : t('reminder.startStreak');
 }
 
-/** Whether this card comes between a visit's first and last in the last five swipes. */
+/** If one visit counts down from 5 swipes left to 1, this is true of the cards for 4, 3 and 2. */
 function isMidCountdown(state: State, visit: NonNullable<State['front']>, left: Left): boolean {
   const previous = state.remindedApps.get(visit.packageName);
   if (!previous || previous.at < visit.since || previous.swipesLeft > LAST_SWIPES) return false;
