@@ -105,8 +105,7 @@ export class Witness {
     const apps = snapshot.today.terms.apps.filter((app) => !this.phone.blocked.includes(app));
     for (const some of [apps, ...apps.map((app) => [app])]) {
       const { swipes } = this.phone.leftIn(...some);
-      if (swipes < Infinity) expect(swipesAllowed(snapshot, some)).toBe(swipes);
-      else expect([some, swipesAllowed(snapshot, some) > 5]).toEqual([[SNAPCHAT], true]);
+      expect(swipesAllowed(snapshot, some)).toBe(swipes);
     }
     for (const app of apps) {
       const { minutes } = this.phone.leftIn(app);

@@ -63,7 +63,7 @@ async function checkLosses(phone, summary, save) {
   expect(appsIn(summary.losses)).toEqual(blocked);
   expect(summary.blocksApps).toBe(blocked.length > 0);
   expect(summary.losses !== '').toBe(fails || blocked.length > 0);
-  const reasons = /(\w+) limit of (.*?) reached: blocks (.*?) until/g;
+  const reasons = /(\w+) (?:limit|minutes) of (.*?) reached: blocks (.*?) until/g;
   for (const [, name, limits, apps] of summary.losses.matchAll(reasons)) {
     for (const each of appsIn(apps)) {
       const { swipes, minutes, own } = phone.use;
@@ -169,7 +169,7 @@ test('the summary of Limits agrees with what the save then does', async () => {
       const [old, before] = [phone.limitsToday, phone.snapshot];
       await phone.limit(draft);
       // An app that is stopped sooner is named, unless the figure for all apps is its own too.
-      for (const each of monitored(phone).filter((name) => name !== SNAPCHAT)) {
+      for (const each of monitored(phone)) {
         const allowed = swipesAllowed(phone.snapshot, [each]);
         if (allowed === 0 || allowed >= swipesAllowed(before, [each])) continue;
         expect(claims.find((claim) => claim.includes(each)) ?? claims[0]).toMatch(
@@ -297,5 +297,14 @@ test('a limit that only an unpicked app has used up is named, though it blocks n
       'Ends your 2-day streak. Daily limit of 20 reached: health drops to 0.',
     );
     await checkLosses(phone, summary, () => phone.limit(draft));
+  });
+});
+
+test('a save that takes swipes from Snapchat says so, though minutes limit it too', async () => {
+  const limits = { ownMinutes: { [SNAPCHAT]: 60 } };
+  await after({ apps: [SNAPCHAT], limits, actions: [['scroll', SNAPCHAT, 30]] }, (phone) => {
+    expect(summarizeLimits(phone.snapshot, phone.limitsWith({ swipes: 36 })).today).toBe(
+      '6 swipes or 59 minutes left today. You can’t undo this today.',
+    );
   });
 });

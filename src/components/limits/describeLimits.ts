@@ -63,7 +63,7 @@ export function compareWithTomorrow(records: Records): string {
 function describeDailyTotal(settings: Settings): string {
   const terms = termsOf(settings);
   const { swipes } = leftIn({ ...emptyDay(''), terms }, terms.apps);
-  return swipes > terms.limits.swipes && swipes < Infinity ? t('summary.total', { swipes }) : '';
+  return swipes > terms.limits.swipes ? t('summary.total', { swipes }) : '';
 }
 
 /** The copy with `%{apps}` filled in, as "TikTok and YouTube". Empty if there are no apps. */

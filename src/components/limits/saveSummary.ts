@@ -9,7 +9,7 @@ import { saveApps, saveLimits } from '@/services/rules/saving';
 import { appNamer } from '@/services/rules/settings';
 import { streakSetback } from '@/services/rules/streakSetback';
 import { applyLimits, applyPickedApps, waitingChanges } from '@/services/rules/terms';
-import { describeLeft, leftIn, type Left } from '@/services/rules/whatIsLeft';
+import { describeLeft, leftIn } from '@/services/rules/whatIsLeft';
 
 import { limitName } from './describeFailure';
 import { aboutApps, compareWithTomorrow, listOf } from './describeLimits';
@@ -86,40 +86,43 @@ function describeBlocks(after: Records, blocked: readonly string[]): string[] {
   const use = limitUsage(after.today);
   const causes = blocked.flatMap((app) => {
     const cause = blockingLimit(use, app);
-    return cause ? { ...cause, app } : [];
+    if (!cause) return [];
+    const ownName = cause.unit === 'minutes' ? 'ownMinutes' : 'anyOwn';
+    return { ...cause, app, name: t(`limitNames.${cause.kind === 'own' ? ownName : cause.kind}`) };
   });
-  return [...new Set(causes.map(({ kind }) => kind))].map((kind) => {
-    const ofKind = causes.filter((cause) => cause.kind === kind);
+  return [...new Set(causes.map(({ name }) => name))].map((name) => {
+    const ofKind = causes.filter((cause) => cause.name === name);
     const apps = ofKind.map(({ app }) => app);
     const limit = listOf([...new Set(ofKind.map((cause) => formatNumber(cause.limit)))]);
-    const name = t(kind === 'own' ? 'limitNames.anyOwn' : `limitNames.${kind}`);
     return aboutApps('summary.blocks', after, apps, { name, limit });
   });
 }
 
 /** What is left in all apps together, then in those that the save stops sooner. Empty if unchanged. */
 function describeLeftToday(before: Records, after: Records): string {
-  const { today } = after;
-  const unblocked = today.terms.apps.filter((app) => !today.blocks.apps.has(app));
-  const changes = unblocked
-    .map((app) => ({ app, had: leftIn(before.today, [app]), has: leftIn(today, [app]) }))
-    .filter(({ had, has }) => differs(had, has));
-  const inAll = leftIn(today, unblocked);
-  if (changes.length === 0 && !differs(leftIn(before.today, unblocked), inAll)) return '';
+  const unblocked = after.today.terms.apps.filter((app) => !after.today.blocks.apps.has(app));
+  const inAll = leftAfterSave(before, after, unblocked);
+  const inEach = unblocked.map((app) => ({ app, ...leftAfterSave(before, after, [app]) }));
+  if (![inAll, ...inEach].some(({ isChanged }) => isChanged)) return '';
 
-  const total = describeLeft(inAll);
-  const appsByLeft = new Map<string, string[]>();
-  for (const { app, had, has } of changes) {
-    const left = describeLeft(has);
-    const stopsSooner = left !== total && UNITS.some((unit) => has[unit] < had[unit]);
-    if (stopsSooner) appsByLeft.set(left, [...(appsByLeft.get(left) ?? []), app]);
+  const appsByText = new Map<string, string[]>();
+  for (const { app, text, isLess } of inEach) {
+    if (isLess && text !== inAll.text) appsByText.set(text, [...(appsByText.get(text) ?? []), app]);
   }
-  const inApps = [...appsByLeft].map(([left, apps]) =>
+  const named = [...appsByText].map(([left, apps]) =>
     aboutApps('left.inApps', after, apps, { left }),
   );
-  return `${[t('left.today', { left: total }), ...inApps].join('. ')}.`;
+  return `${[t('left.today', { left: inAll.text }), ...named].join('. ')}.`;
 }
 
-function differs(a: Left, b: Left): boolean {
-  return UNITS.some((unit) => a[unit] !== b[unit]);
+type LeftAfterSave = { text: string; isChanged: boolean; isLess: boolean };
+
+function leftAfterSave(before: Records, after: Records, apps: string[]): LeftAfterSave {
+  const [had, has] = [leftIn(before.today, apps), leftIn(after.today, apps)];
+  return {
+    // A save that takes swipes away says so, even of Snapchat.
+    text: describeLeft({ ...has, tellsSwipes: has.tellsSwipes || has.swipes < had.swipes }),
+    isChanged: UNITS.some((unit) => has[unit] !== had[unit]),
+    isLess: UNITS.some((unit) => has[unit] < had[unit]),
+  };
 }

@@ -2,12 +2,18 @@ import { t } from '@/i18n';
 import { MINUTE_MS } from '@/native/localTime';
 
 import type { Today } from './day';
-import { limitUsage, type LimitProgress, type Unit } from './limitUsage';
+import { limitUsage, type LimitProgress } from './limitUsage';
 import { LAST_SWIPES, MAX_MARK_AGE_MS } from './reminderMarks';
 import { needsMinutesLimit } from '../apps/knownApps';
 
-/** The Wall rises when either runs out. Infinity where none is set, or it isn't worth telling. */
-export type Left = Record<Unit, number>;
+/** The Wall rises when either runs out. */
+export interface Left {
+  swipes: number;
+  /** Infinity where no limit is set. */
+  minutes: number;
+  /** Snapchat's videos use up no swipes. Scrolling its chats does, so the last few are told. */
+  tellsSwipes: boolean;
+}
 
 /** What the Wall still allows in one app, or in several together. */
 export function leftIn(today: Today, apps: readonly string[]): Left {
@@ -15,10 +21,8 @@ export function leftIn(today: Today, apps: readonly string[]): Left {
   const unblocked = apps.filter((app) => !today.blocks.apps.has(app));
   const swipes = leftUnder(use.swipes, use.own, unblocked);
   const minutes = leftUnder(use.minutes, use.own, unblocked);
-  // Snapchat's videos use up no swipes, but scrolling its chats does, so the last few are told.
-  const isOnlyTimed =
-    unblocked.every(needsMinutesLimit) && minutes < Infinity && swipes > LAST_SWIPES;
-  return { swipes: isOnlyTimed ? Infinity : swipes, minutes };
+  const tellsSwipes = !unblocked.every(needsMinutesLimit) || swipes <= LAST_SWIPES;
+  return { swipes, minutes, tellsSwipes };
 }
 
 /** With 80 left of the shared limit, and two separate apps with 100 left each, this is 280. */
@@ -47,6 +51,6 @@ export function wholeMinutesLeft({ minutes }: Left): number {
 export function describeLeft(left: Left): string {
   const swipes = t('units.swipes', { count: left.swipes });
   if (left.minutes === Infinity) return t('left.swipes', { swipes });
-  const key = left.swipes === Infinity ? 'left.minutes' : 'left.both';
+  const key = left.tellsSwipes ? 'left.both' : 'left.minutes';
   return t(key, { swipes, count: wholeMinutesLeft(left) });
 }
