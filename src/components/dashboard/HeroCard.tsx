@@ -12,7 +12,7 @@ import { waitingChanges } from '@/services/rules/terms';
 
 import { limitLine } from './limitLine';
 import { Meter } from './Meter';
-import { isUnlimited, useProtectionGap } from './protection';
+import { isUnlimited, useLimitedApps, useProtectionGap } from './protection';
 import { useShownHealth } from './useShownHealth';
 import { Brain } from '../brain/Brain';
 import { AppText } from '../ui/AppText';
@@ -25,7 +25,8 @@ export function HeroCard({ snapshot }: { snapshot: Snapshot }): ReactElement {
   const health = useShownHealth(today.date, healthOf(today));
   const band = bandOf(health);
   const caveat = caveatFor(snapshot, isProtected);
-  const line = limitLine(snapshot, isProtected);
+  const limitedApps = useLimitedApps();
+  const line = limitLine(snapshot, isProtected ? limitedApps : []);
   const use = limitUsage(today);
   const waiting = waitingChanges(today.terms, settings);
   // When every app is separate, the daily limit applies to none, and the rows have the meters.
