@@ -87,3 +87,13 @@ test.each([
     expect(phone.streak).toEqual([streak, streak]);
   },
 );
+
+test('whole days of a known stall are frozen, though a wake-up waited in the queue', async () => {
+  await phone.setUp();
+  setService('stalled');
+  await phone.withoutJavaScript(() => {
+    phone.sleep(4);
+    setService('running');
+  });
+  expect(await results()).toEqual(['frozen', 'frozen', 'frozen', 'frozen']);
+});

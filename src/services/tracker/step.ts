@@ -1,6 +1,5 @@
 import type { LaunchableApp, Moment, ServiceState, TrackerEvent } from '@/native/TrackerBridge';
 
-import { advanceTo } from './clock';
 import { applyAppEvent } from './counting';
 import { freezeTodayUnlessTracking } from './frozenDays';
 import { remindOfMarks } from './reminders';
@@ -35,7 +34,8 @@ export function step(state: State, input: TrackerEvent | (Command & Moment)): St
     case 'tick':
       return advanceWithServiceUnknown(state, now);
     case 'service_on':
-      return recordService(advanceTo(state, now), 'running', now);
+      // Until it connected, it was not running.
+      return recordService(advanceWithService(state, 'stalled', now), 'running', now);
     case 'service_stalled':
       return recordService(advanceWithServiceUnknown(state, now), 'stalled', now);
     case 'service_off':
