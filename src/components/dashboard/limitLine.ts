@@ -31,7 +31,7 @@ export function limitLine(records: Records, protectedApps: readonly string[]): s
   // Say what is left only if the Wall allows exactly that. Otherwise give the percentage used.
   if (left[unit] === limit - used) {
     const text = describeLeft(left);
-    return kind === 'own' ? aboutApps('left.inApps', records, apps, { left: text }) : text;
+    return kind === 'own' ? aboutApps('left.inApp', records, apps, { left: text }) : text;
   }
   if (isUnused) return null;
   return t('dashboard.used', {

@@ -105,13 +105,9 @@ function describeLeftToday(before: Records, after: Records): string {
   const inEach = unblocked.map((app) => ({ app, ...leftAfterSave(before, after, [app]) }));
   if (![inAll, ...inEach].some(({ isChanged }) => isChanged)) return '';
 
-  const appsByText = new Map<string, string[]>();
-  for (const { app, text, isLess } of inEach) {
-    if (isLess && text !== inAll.text) appsByText.set(text, [...(appsByText.get(text) ?? []), app]);
-  }
-  const named = [...appsByText].map(([left, apps]) =>
-    aboutApps('left.inApps', after, apps, { left }),
-  );
+  const named = inEach
+    .filter(({ text, isLess }) => isLess && text !== inAll.text)
+    .map(({ app, text }) => aboutApps('left.inApp', after, [app], { left: text }));
   return `${[t('left.today', { left: inAll.text }), ...named].join('. ')}.`;
 }
 

@@ -32,7 +32,7 @@ export const en = {
       other: '%{swipes} or %{count} minutes left',
     },
     today: '%{left} today',
-    inApps: '%{apps}: %{left}',
+    inApp: '%{apps}: %{left}',
   },
   dateFormats: { weekday: '%A', weekdayShort: '%a', dayMonth: '%-d %b', dayMonthYear: '%-d %b %Y' },
   tabs: { dashboard: 'Dashboard', trends: 'Trends', settings: 'Settings' },
