@@ -15,7 +15,7 @@ interface Props {
 
 export function UnitControl({ selected, onSelect }: Props): ReactElement {
   return (
-    <View role="radiogroup" style={styles.track}>
+    <View role="radiogroup" aria-label={t('trends.unitChoice')} style={styles.track}>
       {UNITS.map((unit) => (
         <View key={unit} style={layout.fill}>
           <Button

@@ -279,6 +279,7 @@ export const en = {
     range: '%{from} – %{to}',
     previous: 'Previous week',
     next: 'Next week',
+    unitChoice: 'Show',
     units: { swipes: 'Swipes', minutes: 'Minutes' },
     total: { swipes: 'Swipes', minutes: 'Time' },
     caption: { swipes: '%{time} in your picked apps', minutes: 'in your picked apps' },
