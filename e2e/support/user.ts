@@ -69,7 +69,7 @@ export class User {
   }
 
   option(name) {
-    return this.app.getByRole('radio', { name });
+    return this.app.getByRole('radiogroup', { name: 'Show' }).getByRole('radio', { name });
   }
 
   row(name) {
@@ -159,8 +159,10 @@ export class User {
   }
 
   /** Makes the browser's disk take no bytes from SQLite, or take them again. */
-  setDiskBroken(isBroken) {
-    return this.page.workers()[0].evaluate((broken) => {
+  async setDiskBroken(isBroken) {
+    // A write that is under way would succeed on the repaired disk, before the test could retry it.
+    await expect.poll(() => this.page.evaluate(() => openSqliteRequests)).toBe(0);
+    await this.page.workers()[0].evaluate((broken) => {
       globalThis.realWrite ??= FileSystemSyncAccessHandle.prototype.write;
       FileSystemSyncAccessHandle.prototype.write = broken ? () => 0 : realWrite;
     }, isBroken);
@@ -193,11 +195,24 @@ export class User {
   }
 }
 
+/** Runs in the page. SQLite's worker answers each request once. */
+function countSqliteRequests() {
+  globalThis.openSqliteRequests = 0;
+  const { postMessage } = Worker.prototype;
+  const countAnswer = () => globalThis.openSqliteRequests--;
+  Worker.prototype.postMessage = function (...message) {
+    globalThis.openSqliteRequests++;
+    this.addEventListener('message', countAnswer);
+    postMessage.apply(this, message);
+  };
+}
+
 export const test = base.extend({
   user: async ({ page }, provide) => {
     const errors = [];
     page.on('pageerror', (error) => errors.push(error.message));
     await page.clock.setSystemTime(MONDAY_NOON);
+    await page.addInitScript(countSqliteRequests);
     await provide(new User(page));
     expect(errors).toEqual([]);
   },
